@@ -1,3 +1,5 @@
+import type { CheerioAPI } from "cheerio";
+
 import { matchesExample } from "@/services/ingestion/preview/proposals/example-title";
 import { matchFields } from "@/services/ingestion/preview/proposals/fields/field-names";
 import type { Selection } from "@/services/ingestion/sources/feed/formats/html";
@@ -60,25 +62,39 @@ export function listAncestry(element: HtmlElement, boundary?: HtmlElement | null
 /** Lists the descendants of `element` in document order. It is several times faster than a selector. */
 export function listDescendants(element: HtmlElement): HtmlElement[] {
   const descendants: HtmlElement[] = [];
-  const stack = element.children.toReversed();
-  for (let node = stack.pop(); node; node = stack.pop()) {
-    if (isElement(node)) {
-      descendants.push(node);
-      node.children.toReversed().forEach((child) => stack.push(child));
+  const stack = [element.firstChild];
+  while (stack.length > 0) {
+    for (let node = stack.pop(); node; node = isElement(node) ? node.firstChild : node.next) {
+      if (isElement(node)) {
+        descendants.push(node);
+        stack.push(node.next);
+      }
     }
   }
   return descendants;
 }
 
+const elementsByPage = new WeakMap<CheerioAPI, HtmlElement[]>();
+
+/** Lists the elements of a page that have one of `tagNames`. It traverses the page only once. */
+export function listPageElements($: CheerioAPI, ...tagNames: string[]): HtmlElement[] {
+  const elements = elementsByPage.get($) ?? $.root().children().toArray().flatMap(listDescendants);
+  elementsByPage.set($, elements);
+  return elements.filter(({ name }) => tagNames.includes(name));
+}
+
 /** A parsed page does not change, and each element's text is needed for all its ancestors. */
-const textsByNode = new WeakMap<HtmlNode, string>();
+const textsByElement = new WeakMap<HtmlElement, string>();
 
 function joinText(node: HtmlNode): string {
-  let text = textsByNode.get(node);
+  if (!isElement(node)) {
+    // Unlike `\s+`, the pattern does not match each single space.
+    return node.nodeType === 3 ? node.data.replace(/\s{2,}|[^\S ]/g, " ") : "";
+  }
+  let text = textsByElement.get(node);
   if (text === undefined) {
-    const children = isElement(node) && !["script", "style"].includes(node.name) ? node.children : [];
-    text = node.nodeType === 3 ? node.data.replace(/\s+/g, " ") : joinTexts(children);
-    textsByNode.set(node, text);
+    text = node.name === "script" || node.name === "style" ? "" : joinTexts(node.children);
+    textsByElement.set(node, text);
   }
   return text;
 }

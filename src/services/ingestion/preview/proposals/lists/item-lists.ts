@@ -1,7 +1,7 @@
 import type { FeedFormat } from "@/schemas/feed-source";
 import { type SampledProperty, sampleProperties } from "@/services/ingestion/preview/properties";
 import { findExampleItem } from "@/services/ingestion/preview/proposals/example-title";
-import { getText, type HtmlElement, listAncestry } from "@/services/ingestion/preview/proposals/html/html-elements";
+import { getText, type HtmlElement, listAncestry, listPageElements } from "@/services/ingestion/preview/proposals/html/html-elements";
 import { listHtmlLists } from "@/services/ingestion/preview/proposals/html/html-lists";
 import { isExtension } from "@/services/ingestion/preview/proposals/html/html-narrowing";
 import { sampleHtmlProperties } from "@/services/ingestion/preview/proposals/html/html-properties";
@@ -59,7 +59,7 @@ export function addExampleElements(
 
 /** Lists the links in the markup of `document`. */
 export function listPageLinks({ format, content }: FeedDocument): string[] {
-  return format === "html" ? Array.from(content("a[href]"), ({ attribs }) => attribs.href) : [];
+  return format === "html" ? listPageElements(content, "a").flatMap(({ attribs }) => attribs.href ?? []) : [];
 }
 
 function countDistinctItems(items: HtmlElement[]): number {

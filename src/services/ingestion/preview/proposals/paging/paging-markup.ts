@@ -1,6 +1,6 @@
 import type { CheerioAPI } from "cheerio";
 
-import { getText } from "@/services/ingestion/preview/proposals/html/html-elements";
+import { getText, listPageElements } from "@/services/ingestion/preview/proposals/html/html-elements";
 
 import type { PagingEvidence } from "./paging-data";
 import { listPagingParameters } from "./paging-parameters";
@@ -11,7 +11,8 @@ interface Link {
   url: URL | null;
 }
 
-type LinkFinder = (selector: string) => Link[];
+/** Lists the links that match `selector` and whose text matches `labelPattern`. */
+type LinkFinder = (selector: string, labelPattern?: RegExp) => Link[];
 
 const PAGER = ':is([class*="pagin" i], [class*="pager" i], [class*="paging" i], [aria-label*="pagin" i])';
 const CURRENT_PAGE = ":is([aria-current], .active, .current, .selected)";
@@ -47,23 +48,24 @@ const TOTAL_PATTERNS = [
 ];
 const PAGE_COUNT_PATTERN = new RegExp(String.raw`\b(?:page|seite) \d+ ?(?:of|von|/) ?${COUNT}`, "i");
 
-/** Creates the function that lists the links for a selector. It searches the whole document only once. */
 function createLinkFinder($: CheerioAPI, pageUrl: URL): LinkFinder {
-  const elements = $("a, link");
-  const baseUrl = URL.parse($("base").attr("href") ?? "", pageUrl) ?? pageUrl;
-  return (selector) =>
-    Array.from(elements.filter(selector), (element) => {
+  const elements = listPageElements($, "a", "link");
+  const labels = elements.map((element) => getText(element));
+  const baseUrl = URL.parse(listPageElements($, "base").at(0)?.attribs.href ?? "", pageUrl) ?? pageUrl;
+  return (selector, labelPattern) =>
+    Array.from($(elements.filter((_element, index) => labelPattern?.test(labels[index]) ?? true)).filter(selector), (element) => {
       const href = element.attribs.href?.trim() ?? "#";
       const url = href.startsWith("#") ? null : URL.parse(href, baseUrl);
       const isOtherPage =
         url?.origin === pageUrl.origin && url.pathname + url.search !== pageUrl.pathname + pageUrl.search;
-      return { label: $(element).text().replace(/\s+/g, " ").trim(), url: isOtherPage ? url : null };
+      return { label: getText(element), url: isOtherPage ? url : null };
     });
 }
 
 function findLinkSelector(listLinks: LinkFinder, rules: typeof NEXT_LINK_RULES): string | undefined {
   return rules.find(({ selector, label: labelPattern }) => {
-    const links = listLinks(selector);
+    // Testing the texts first spares most links the slow selectors.
+    const links = labelPattern && listLinks(selector, labelPattern).length === 0 ? [] : listLinks(selector);
     const firstUrl = links.at(0)?.url;
     return (
       firstUrl &&
@@ -100,10 +102,8 @@ function readCount(text: string, pattern: RegExp): number | undefined {
 
 /** Returns whether a pager or a button offers more items, even if only through a script. */
 function hasMoreControl($: CheerioAPI): boolean {
-  const listLabels = (selector: string): string[] => Array.from($(selector), (element) => $(element).text().trim());
-  return (
-    listLabels(`${PAGER} :is(a, button)`).includes("2") ||
-    listLabels("a, button").some((label) => MORE_LABEL.test(label))
+  return listPageElements($, "a", "button").some((control) =>
+    getText(control) === "2" ? $(control).is(`${PAGER} *`) : MORE_LABEL.test(getText(control)),
   );
 }
 

@@ -1,9 +1,11 @@
 import { randomUUID } from "node:crypto";
 
-import { type CheerioAPI, load } from "cheerio";
+import type { CheerioAPI } from "cheerio";
+import { adapter } from "parse5-htmlparser2-tree-adapter";
 
 import { BYTES_PER_MEGABYTE } from "@/lib/http/send-request";
 import { redactUrl } from "@/lib/http/urls";
+import { loadDocument } from "@/services/ingestion/sources/feed/values/html";
 import { listElements, readPriceText, STRUCK_PRICE } from "@/services/ingestion/sources/feed/values/price-markup";
 import { toExcerpt } from "@/services/ingestion/sources/feed/values/text";
 import { SourceError } from "@/services/ingestion/sources/marketplace-source";
@@ -108,10 +110,10 @@ function listPriceProperties(fieldMappings: PageSettings["fieldMappings"] = {}):
   return priceNames.filter((name) => !textNames.includes(name));
 }
 
-/** Returns the same tree as `load`, but keeps long scripts and styles from the parser, which copies each character. */
+/** Returns the same tree as `loadDocument`, but keeps long scripts and styles from the parser, which copies each character. */
 function loadMarkup(html: string): CheerioAPI {
   const textsById = new Map<string, string>();
-  const $ = load(
+  const $ = loadDocument(
     html.replace(RAW_TEXT_ELEMENT, (match, startTag: string, _name, text: string) => {
       // The parser replaces NUL, and a nested start tag can move the end of a script.
       if (text.length < MIN_EXTRACTED_TEXT_LENGTH || /\0|<script/i.test(text)) {
@@ -131,7 +133,7 @@ function loadMarkup(html: string): CheerioAPI {
     }
   }
   // A remaining match was not an HTML element, but for example part of a comment.
-  return textsById.size === 0 ? $ : load(html);
+  return textsById.size === 0 ? $ : loadDocument(html);
 }
 
 /** Parses an HTML page as it is. */
@@ -148,8 +150,10 @@ export function loadHtml(bytes: Uint8Array, encoding?: string | null): CheerioAP
 export function parseHtml(bytes: Uint8Array, encoding?: string | null): CheerioAPI {
   const $ = loadHtml(bytes, encoding);
   // The text of adjacent lines would otherwise be joined: "Lot 1<br>20 EUR" would contain "120 EUR".
-  // Cheerio copies a node for each element, which is faster than parsing a string for each.
-  $(LINE_BREAKING_ELEMENTS).prepend($.parseHTML(" ")).append($.parseHTML(" "));
+  for (const element of $(LINE_BREAKING_ELEMENTS)) {
+    adapter.insertText(element, " ");
+    adapter.insertTextBefore(element, " ", element.children[0]);
+  }
   return $;
 }
 

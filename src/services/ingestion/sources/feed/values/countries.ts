@@ -1,4 +1,5 @@
 import { LOCALES } from "@/i18n/locales";
+import { loadLazily } from "@/lib/runtime/load-lazily";
 
 import { parseText, toLookupKey, ValueError } from "./text";
 
@@ -16,13 +17,13 @@ function listCountryNames(): string[][] {
   });
 }
 
-const COUNTRY_CODES_BY_KEY = new Map(
+const getCountryCodesByKey = loadLazily("countryCodesByKey", () => new Map(
   [...listCountryNames(), ...Object.entries(ALIASES)].map(([name, code]) => [toLookupKey(name), code]),
-);
+));
 
 /** Returns the ISO 3166-1 alpha-2 code of the country that `text` names, or null. */
 export function findCountryCode(text: string): string | null {
-  return COUNTRY_CODES_BY_KEY.get(toLookupKey(text)) ?? null;
+  return getCountryCodesByKey().get(toLookupKey(text)) ?? null;
 }
 
 /** Parses a two-letter country code, or an English or German country name, into an ISO 3166-1 alpha-2 code. */

@@ -1,6 +1,6 @@
-import { type CheerioAPI, load } from "cheerio";
+import type { CheerioAPI } from "cheerio";
 
-import { decodeCharacterReferences } from "./html";
+import { decodeCharacterReferences, loadDocument } from "./html";
 
 type Selection = ReturnType<CheerioAPI>;
 
@@ -76,5 +76,5 @@ export function convertPriceMarkup(text: string): string {
   if (text.length > MAX_MARKUP_LENGTH) {
     return text;
   }
-  return TAG.test(text) ? readPriceText(load(text)("body")) : decodeCharacterReferences(text);
+  return TAG.test(text) ? readPriceText(loadDocument(text)("body")) : decodeCharacterReferences(text);
 }
