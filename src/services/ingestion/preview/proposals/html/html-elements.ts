@@ -100,8 +100,14 @@ function joinText(node: HtmlNode): string {
 }
 
 function joinTexts(nodes: HtmlNode[]): string {
-  const texts = nodes.map(joinText).filter(Boolean);
-  return texts.map((text, index) => (texts[index - 1]?.endsWith(" ") ? text.trimStart() : text)).join("");
+  let joinedText = "";
+  let previousText = "";
+  for (const node of nodes) {
+    const text = joinText(node);
+    joinedText += previousText.endsWith(" ") ? text.trimStart() : text;
+    previousText = text || previousText;
+  }
+  return joinedText;
 }
 
 /** Returns the text of `nodes` as one line. */
@@ -141,10 +147,12 @@ interface ElementName {
 const namesByElement = new WeakMap<HtmlElement, ElementName[]>();
 
 function parseElementNames({ attribs }: HtmlElement): ElementName[] {
-  const attributeNames = NAMING_ATTRIBUTES.filter((key) => /^[\p{L} _-]+$/u.test(attribs[key] ?? "")).map((key) => ({
-    name: attribs[key],
-    selector: `[${key}="${attribs[key]}"]`,
-  }));
+  const attributeNames = NAMING_ATTRIBUTES.filter((key) => key in attribs && /^[\p{L} _-]+$/u.test(attribs[key])).map(
+    (key) => ({
+      name: attribs[key],
+      selector: `[${key}="${attribs[key]}"]`,
+    }),
+  );
   const classNames = (attribs.class ?? "")
     .split(/\s+/)
     .filter((name) => PLAIN_CLASS_NAME.test(name) && !PRESENTATION_CLASS_NAME.test(name))

@@ -1,6 +1,7 @@
 import { groupByKey } from "@/lib/collections/group-by-key";
 
 import {
+  getParent,
   getText,
   type HtmlElement,
   isHiddenElement,
@@ -53,6 +54,9 @@ export function excludeForeignItems(list: HtmlList): HtmlList {
 
 /** Returns whether `allItems` has the texts of `items`, and otherwise distinct items with their tags and a number. */
 export function isExtension(allItems: HtmlElement[], items: HtmlElement[]): boolean {
+  if (allItems.length <= items.length) {
+    return false;
+  }
   const texts = new Set(items.map((item) => getText(item)));
   const otherItems = allItems.filter((item) => !texts.has(getText(item)));
   const otherTexts = new Set(otherItems.map((item) => getText(item)));
@@ -69,8 +73,8 @@ export function isExtension(allItems: HtmlElement[], items: HtmlElement[]): bool
 export function excludeSideItems(list: HtmlList): HtmlList {
   const textCount = new Set(list.items.map((item) => getText(item))).size;
   const hasCopies = 2 * textCount <= list.items.length;
-  const ancestorsByItem = list.items.map((item) => listAncestry(item).slice(1));
-  const ancestors = [...new Set(ancestorsByItem.flat())];
+  const parents = new Set(list.items.flatMap((item) => getParent(item) ?? []));
+  const ancestors = [...new Set([...parents].flatMap((parent) => listAncestry(parent)))];
   const sideSelectors = ancestors.flatMap((ancestor) =>
     listNamedSelectors(ancestor).filter(
       (name) => SIDE_LIST_NAME.test(name) || (hasCopies && isHiddenElement(ancestor)),
@@ -80,7 +84,9 @@ export function excludeSideItems(list: HtmlList): HtmlList {
     const sections = new Set(ancestors.filter((ancestor) => listNamedSelectors(ancestor).includes(selector)));
     return {
       itemsExpression: `${list.itemsExpression}:not(${selector} *)`,
-      items: list.items.filter((_item, index) => !ancestorsByItem[index].some((ancestor) => sections.has(ancestor))),
+      items: list.items.filter(
+        (item) => !listAncestry(item).some((ancestor) => ancestor !== item && sections.has(ancestor)),
+      ),
     };
   });
   return (

@@ -1,7 +1,12 @@
 import type { FeedFormat } from "@/schemas/feed-source";
 import { type SampledProperty, sampleProperties } from "@/services/ingestion/preview/properties";
 import { findExampleItem } from "@/services/ingestion/preview/proposals/example-title";
-import { getText, type HtmlElement, listAncestry, listPageElements } from "@/services/ingestion/preview/proposals/html/html-elements";
+import {
+  getText,
+  type HtmlElement,
+  listAncestry,
+  listPageElements,
+} from "@/services/ingestion/preview/proposals/html/html-elements";
 import { listHtmlLists } from "@/services/ingestion/preview/proposals/html/html-lists";
 import { isExtension } from "@/services/ingestion/preview/proposals/html/html-narrowing";
 import { sampleHtmlProperties } from "@/services/ingestion/preview/proposals/html/html-properties";

@@ -53,13 +53,16 @@ function createLinkFinder($: CheerioAPI, pageUrl: URL): LinkFinder {
   const labels = elements.map((element) => getText(element));
   const baseUrl = URL.parse(listPageElements($, "base").at(0)?.attribs.href ?? "", pageUrl) ?? pageUrl;
   return (selector, labelPattern) =>
-    Array.from($(elements.filter((_element, index) => labelPattern?.test(labels[index]) ?? true)).filter(selector), (element) => {
-      const href = element.attribs.href?.trim() ?? "#";
-      const url = href.startsWith("#") ? null : URL.parse(href, baseUrl);
-      const isOtherPage =
-        url?.origin === pageUrl.origin && url.pathname + url.search !== pageUrl.pathname + pageUrl.search;
-      return { label: getText(element), url: isOtherPage ? url : null };
-    });
+    Array.from(
+      $(elements.filter((_element, index) => labelPattern?.test(labels[index]) ?? true)).filter(selector),
+      (element) => {
+        const href = element.attribs.href?.trim() ?? "#";
+        const url = href.startsWith("#") ? null : URL.parse(href, baseUrl);
+        const isOtherPage =
+          url?.origin === pageUrl.origin && url.pathname + url.search !== pageUrl.pathname + pageUrl.search;
+        return { label: getText(element), url: isOtherPage ? url : null };
+      },
+    );
 }
 
 function findLinkSelector(listLinks: LinkFinder, rules: typeof NEXT_LINK_RULES): string | undefined {

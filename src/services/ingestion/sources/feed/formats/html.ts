@@ -5,8 +5,12 @@ import { adapter } from "parse5-htmlparser2-tree-adapter";
 
 import { BYTES_PER_MEGABYTE } from "@/lib/http/send-request";
 import { redactUrl } from "@/lib/http/urls";
-import { loadDocument } from "@/services/ingestion/sources/feed/values/html";
-import { listElements, readPriceText, STRUCK_PRICE } from "@/services/ingestion/sources/feed/values/price-markup";
+import {
+  listElements,
+  loadDocument,
+  readPriceText,
+  STRUCK_PRICE,
+} from "@/services/ingestion/sources/feed/values/price-markup";
 import { toExcerpt } from "@/services/ingestion/sources/feed/values/text";
 import { SourceError } from "@/services/ingestion/sources/marketplace-source";
 

@@ -17,9 +17,10 @@ function listCountryNames(): string[][] {
   });
 }
 
-const getCountryCodesByKey = loadLazily("countryCodesByKey", () => new Map(
-  [...listCountryNames(), ...Object.entries(ALIASES)].map(([name, code]) => [toLookupKey(name), code]),
-));
+const getCountryCodesByKey = loadLazily(
+  "countryCodesByKey",
+  () => new Map([...listCountryNames(), ...Object.entries(ALIASES)].map(([name, code]) => [toLookupKey(name), code])),
+);
 
 /** Returns the ISO 3166-1 alpha-2 code of the country that `text` names, or null. */
 export function findCountryCode(text: string): string | null {

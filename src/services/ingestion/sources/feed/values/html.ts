@@ -1,7 +1,4 @@
-import { type CheerioAPI, load } from "cheerio/slim";
 import { compile, type FormatCallback, type HtmlToTextOptions } from "html-to-text";
-import { parse } from "parse5";
-import { adapter } from "parse5-htmlparser2-tree-adapter";
 
 const LINE_BREAKING_TAG = /<(br|div|h[1-6]|hr|li|p|tr)(\s[^<>]*)?\/?>/i;
 const INLINE_TAG = /<\/[a-z]\w*>|<img\s/i;
@@ -69,9 +66,4 @@ export function convertToPlainText(text: string): string {
     return convertHtml(text);
   }
   return INLINE_TAG.test(text) ? convertInlineHtml(text) : decodeCharacterReferences(text);
-}
-
-/** Parses `html` as a browser does. Cheerio's main entry does the same, but loads an HTTP client at each process start. */
-export function loadDocument(html: string): CheerioAPI {
-  return load(parse(html, { treeAdapter: adapter }));
 }

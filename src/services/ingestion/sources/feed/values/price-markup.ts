@@ -1,6 +1,8 @@
-import type { CheerioAPI } from "cheerio";
+import { type CheerioAPI, load } from "cheerio/slim";
+import { parse } from "parse5";
+import { adapter } from "parse5-htmlparser2-tree-adapter";
 
-import { decodeCharacterReferences, loadDocument } from "./html";
+import { decodeCharacterReferences } from "./html";
 
 type Selection = ReturnType<CheerioAPI>;
 
@@ -35,6 +37,11 @@ const SPLIT_PRICE = /(\d(?:[\d.,]*\d)?)[\s\uE000.,]*(\p{Sc}?)[\s\uE000]*\uE001(\
 
 function countDigits(elements: Selection): number {
   return elements.text().replace(/\D/g, "").length;
+}
+
+/** Parses `html` as Cheerio's main entry does, which would load an HTTP client at each process start. */
+export function loadDocument(html: string): CheerioAPI {
+  return load(parse(html, { treeAdapter: adapter }));
 }
 
 /** Splits `elements` into selections of one element each. */
