@@ -37,6 +37,8 @@ export interface SampledProperty extends PropertyLocation, Pick<FeedProperty, "l
   isPadded?: boolean;
   /** For HTML: whether an image's description or a tooltip repeats the text. */
   isRepeatedInAttribute?: boolean;
+  /** For HTML: the texts of the links that have these addresses. */
+  linkTexts?: string[];
 }
 
 /** Appends the step `name` to a JSONata path, which is empty at the root. */

@@ -1,6 +1,6 @@
 import type { FeedField } from "@/schemas/feed-source";
 import { listSampleTexts, type SampledProperty } from "@/services/ingestion/preview/properties";
-import { joinTitleParts } from "@/services/ingestion/preview/proposals/example-title";
+import { joinTitleParts, toTitleKey } from "@/services/ingestion/preview/proposals/example-title";
 import { findStatus } from "@/services/ingestion/sources/feed/values/statuses";
 
 import { convertProperties } from "./conversions";
@@ -77,10 +77,24 @@ function removeUnprovenFields(assignments: Assignments): void {
   }
 }
 
+/** Make and model can spell the start of a title, so a property that is named as the title and has `exampleTitle` wins. */
+function listJoinedTitles(
+  properties: SampledProperty[],
+  profiles: PropertyProfile[],
+  exampleTitle = "",
+): PropertyProfile[] {
+  const hasTitle = profiles.some(
+    ({ nameScores, texts }) =>
+      nameScores.has("title") && texts.some((text) => toTitleKey(text).includes(toTitleKey(exampleTitle))),
+  );
+  const joinedTitle = exampleTitle && !hasTitle ? joinTitleParts(properties, exampleTitle) : undefined;
+  return joinedTitle ? [profileProperty(joinedTitle)] : [];
+}
+
 /** Gives each field the best-scoring property whose values a sync can read, and each property at most one field. */
 export function assignFields(properties: SampledProperty[], context: EvidenceContext): Assignments {
-  const joinedTitle = context.exampleTitle ? joinTitleParts(properties, context.exampleTitle) : undefined;
-  const profiles = profileProperties(joinedTitle ? [...properties, joinedTitle] : properties);
+  const ownProfiles = profileProperties(properties);
+  const profiles = [...ownProfiles, ...listJoinedTitles(properties, ownProfiles, context.exampleTitle)];
   const candidates = profiles
     .flatMap((profile) =>
       [...new Set([...profile.nameScores.keys(), ...RECOGNIZABLE_FIELDS])]

@@ -1,5 +1,6 @@
 import { DAY_MS } from "@/lib/time/durations";
 import type { FeedField } from "@/schemas/feed-source";
+import { matchesExample } from "@/services/ingestion/preview/proposals/example-title";
 import { getVocabulary } from "@/services/ingestion/preview/proposals/vocabulary";
 import { parseCountdown } from "@/services/ingestion/sources/feed/values/countdowns";
 import { findStatus } from "@/services/ingestion/sources/feed/values/statuses";
@@ -33,8 +34,9 @@ const IMAGE_URL = /\.(jpe?g|png|webp|avif|gif|svg)\b/i;
 const PLACEHOLDER_IMAGE = /placeholder|spacer|blank|loading|lazy|pixel|icon|logo|\.(svg|gif)\b/i;
 const API_URL = /\/\/api\.|\/(api|graphql|rest|v\d)\/|\.(json|xml)\b/i;
 const MEDIA_URL = /\/\/player\.|\/embed\/|\/watch\?v=|\.(mp4|webm|m3u8|pdf)\b/i;
+const LOT_PAGE_URL = /^[^?]*(detail|\/(lots?|los|items?|artikel)\b)/i;
 const OTHER_PAGE_URL =
-  /\b(login|signin|register|(add)?watch(list)?|share|save\w*|legal|wishlist|favou?rites?|merk(liste|zettel)|seller|user|category|search)\b/i;
+  /\b(login|signin|register|(add)?watch(list)?|share|save\w*|legal|wishlist|favou?rites?|merk(liste|zettel)|seller|auctioneers?|user|profile|category|search)\b/i;
 const OTHER_LINK_WORD =
   /\b(seller|category|video|tours?|location|shop|store|image|logo|report|tracking|terms|map|pdf|document|contact)\b/;
 const OTHER_TIME_WORD =
@@ -134,7 +136,13 @@ const EVIDENCE: Evidence[] = [
   { fields: ["url"], weight: -1, measure: hasValues(/image|photo|thumb/i) },
   { fields: ["url"], weight: -3, measure: hasValues(IMAGE_URL) },
   { fields: ["url"], weight: -4, measure: hasValues(MEDIA_URL) },
-  { fields: ["url"], weight: 0.4, measure: hasValues(/^[^?]*detail/i) },
+  { fields: ["url"], weight: 0.6, measure: hasValues(LOT_PAGE_URL) },
+  {
+    fields: ["url"],
+    weight: 2,
+    measure: ({ property: { linkTexts = [] } }, { exampleTitle }) =>
+      Boolean(exampleTitle && linkTexts.some((text) => matchesExample(text, exampleTitle))),
+  },
   {
     fields: ["url"],
     weight: -1,

@@ -87,10 +87,29 @@ function proposePriceInTitle(assignments: Assignments): string | undefined {
   return hasPrice ? `$match(${title.property.path}, /${PRICE_PATTERN.source}/)[0].match` : undefined;
 }
 
+/** Recognizes an address in data that neither is on `websiteUrl` nor has the item's id, such as that of a maker. */
+function isExternalDataLink(
+  { property, texts }: PropertyProfile,
+  profiles: PropertyProfile[],
+  websiteUrl: string,
+): boolean {
+  const getHost = (text: string): string | undefined => URL.parse(text, websiteUrl)?.hostname.replace(/^www\./, "");
+  const hasId = profiles.some(
+    (id) => id.nameScores.has("externalId") && /\w{4}/.test(id.texts[0]) && texts[0].includes(id.texts[0]),
+  );
+  return !property.selector && !hasId && texts.every((text) => getHost(text) !== getHost(websiteUrl));
+}
+
 /** Proposes field mappings by the names, labels and values of `properties`. */
 export function proposeFieldMappings(properties: SampledProperty[], context: MappingContext): MappingProposal {
   const profiles = profileProperties(properties);
   const assignments = assignFields(properties, context);
+  const ownLink = assignments.get("url")?.profile;
+  const needsPageLink = !ownLink || isExternalDataLink(ownLink, profiles, context.websiteUrl);
+  const pageLink = needsPageLink ? proposeLinkFromPage(profiles, context.pageLinks ?? []) : undefined;
+  if (pageLink) {
+    assignments.delete("url");
+  }
   const link = assignments.get("url")?.profile;
   const namedId = proposeExternalId(profiles, link);
   const guessedId = namedId ?? guessExternalId(profiles);
@@ -98,7 +117,6 @@ export function proposeFieldMappings(properties: SampledProperty[], context: Map
   const title = assignments.get("title")?.profile;
   const titleId = title?.property.selector && title.repetition < MAX_ID_REPETITION ? title.property.path : undefined;
   const externalId = guessedId ?? titleId;
-  const pageLink = link ? undefined : proposeLinkFromPage(profiles, context.pageLinks ?? []);
   const guessedLink = link || pageLink ? undefined : guessLink(profiles, externalId, context.websiteUrl);
   const priceInTitle = proposePriceInTitle(assignments);
 

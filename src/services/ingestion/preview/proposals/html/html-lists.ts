@@ -18,6 +18,7 @@ import {
 import { excludeForeignItems, excludeSideItems, type HtmlList } from "./html-narrowing";
 
 const ITEM_TAGS = /^(article|li|tr|div|section|a|tbody|table|dl|figure|form)$|-/;
+const LINK_REQUIREMENT = /(?<!\():has\((> [\w >-]*)?\ba[[)]/;
 const MAX_GROUP_COUNT = 300;
 const MAX_LINK_GROUP_COUNT = 6;
 const MAX_LIST_COUNT = 10;
@@ -249,13 +250,13 @@ export function listHtmlLists($: CheerioAPI, exampleTitle?: string): HtmlList[] 
     );
     return classGroup ?? { itemsExpression, items: selectSimilarElements($, elements, items, itemsExpression) };
   });
-  // Of two lists with the same items the first is kept, so a narrowed one, whose selector is longer, comes last.
   const narrowedLists = lists
     .filter((list) => list.items.length > 0 && hasOnlySmallItems(list))
     .map((list) => excludeForeignItems(excludeSideItems(list)));
-  const sortedLists = narrowedLists.toSorted(
-    (first, second) => Number(lists.includes(second)) - Number(lists.includes(first)),
-  );
+  // Of two lists with the same items the first is kept: one that allows a lot without a link, or else the simpler one.
+  const getCost = (list: HtmlList): number =>
+    2 * Number(LINK_REQUIREMENT.test(list.itemsExpression)) + Number(!lists.includes(list));
+  const sortedLists = narrowedLists.toSorted((first, second) => getCost(first) - getCost(second));
   const distinctLists = shortlistGroups(sortedLists, lists.length);
   // The example can be in an attribute, or be split over several elements.
   const isExampleUnlocated = exampleTitle !== undefined && exampleElements.size === 0;

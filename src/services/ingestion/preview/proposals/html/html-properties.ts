@@ -220,7 +220,7 @@ export function sampleHtmlProperties(
   const continuedItems = leadingItems.filter((item) => listSiblings(item).length > 0);
   const isContinued = continuedItems.length >= MIN_CONTINUED_SHARE * leadingItems.length;
   const drafts = templateItems
-    .flatMap((item) => listItemParts($, item, isContinued ? listSiblings(item) : []))
+    .flatMap((item) => listItemParts($, item, isContinued ? listSiblings(item) : [], sampleItems))
     .flatMap((part) => draftProperties($, part))
     .sort((first, second) => Number(first.isHidden) - Number(second.isHidden));
   const distinctDrafts = Array.from(groupByKey(drafts, ({ query }) => query).values(), ([draft]) => draft);
@@ -231,9 +231,11 @@ export function sampleHtmlProperties(
   for (const draft of distinctDrafts.slice(0, MAX_PROPERTY_COUNT)) {
     const { query, label, aliases, tagNames, isHidden, isPrice, isPadded } = draft;
     const [selector, suffix = ""] = query.split(QUERY_SUFFIX);
-    const valuesByItem = sampleItems
-      .map((item) => selectInItem($, item, selector))
-      .map((elements) => (isPrice ? readPrices(elements, "") : readValues(elements, suffix, baseUrl, 1)));
+    const selections = sampleItems.map((item) => selectInItem($, item, selector));
+    const linkTexts = suffix === "@href" ? selections.map((links) => getText(...links.toArray().slice(0, 1))) : [];
+    const valuesByItem = selections.map((elements) =>
+      isPrice ? readPrices(elements, "") : readValues(elements, suffix, baseUrl, 1),
+    );
     const valueKeys = valuesByItem.map(([value = ""]) => toTitleKey(value));
     const isAttribute = query.includes("@");
     const valueKey = valueKeys.join();
@@ -250,11 +252,12 @@ export function sampleHtmlProperties(
     if (duplicate) {
       duplicate.isRepeatedInAttribute ||= /@(alt|title|aria-label)$/.test(query);
       duplicate.aliases = [...(duplicate.aliases ?? []), ...aliases];
+      duplicate.linkTexts?.push(...linkTexts);
       duplicate.tagNames = [...(duplicate.tagNames ?? []), ...tagNames];
     } else if (!isUseless && valueKeys.some(Boolean)) {
       const name = Object.keys(selectors).find((key) => selectors[key] === query) ?? createName(draft, usedNames);
       const location = { path: appendPathStep("", name), names: [name], selector: { name, query } };
-      properties.push({ ...location, aliases, tagNames, label, isHidden, isPadded, valuesByItem, valueKey });
+      properties.push({ ...location, aliases, tagNames, label, isHidden, isPadded, linkTexts, valuesByItem, valueKey });
     }
   }
   return properties;

@@ -62,7 +62,7 @@ function listLabelSelectors(element: HtmlElement, root: HtmlElement): string[] {
   return [`${getTagSelector(caption)}:contains("${words}") ${combinator} ${getTagSelector(element)}`];
 }
 
-function listRootParts($: CheerioAPI, root: HtmlElement, prefix: string): ItemPart[] {
+function listRootParts($: CheerioAPI, root: HtmlElement, prefix: string, peers: HtmlElement[]): ItemPart[] {
   const selectorsByElement = new Map([[root, ""]]);
 
   function buildSelector(element: HtmlElement): string {
@@ -75,10 +75,21 @@ function listRootParts($: CheerioAPI, root: HtmlElement, prefix: string): ItemPa
       return namedSelector;
     }
     const childSelector = `${getSelector(getParent(element) ?? root)} > ${getTagSelector(element)}`.trim();
-    const index = element.parent?.children
-      .filter((node) => isElement(node) && node.name === element.name)
-      .indexOf(element);
-    return index === 0 ? childSelector : `${childSelector}:nth-of-type(${(index ?? 0) + 1})`;
+    const siblings = (element.parent?.children ?? []).filter((node) => isElement(node) && node.name === element.name);
+    const index = siblings.indexOf(element);
+    const positionSelector = index === 0 ? childSelector : `${childSelector}:nth-of-type(${index + 1})`;
+    // An optional sibling, such as a badge, shifts the position. Even a generated class shows that.
+    const { class: className = "" } = element.attribs;
+    const isStable = (selector: string): boolean =>
+      isFirstMatch(selector) && peers.every((peer) => selectInItem($, peer, selector).attr("class") === className);
+    if (!/^[\w -]+$/.test(className) || isStable(positionSelector)) {
+      return positionSelector;
+    }
+    const alternatives = [
+      `${childSelector}:nth-last-of-type(${siblings.length - index})`,
+      `${childSelector}[class="${className}"]`,
+    ];
+    return alternatives.find(isStable) ?? positionSelector;
   }
 
   function getSelector(element: HtmlElement): string {
@@ -111,8 +122,15 @@ export function getItemText(item: HtmlElement, index: number, items: HtmlElement
   return getText(item, ...listSiblingsBetween(item, items[index + 1]));
 }
 
-/** Lists the elements of `item`, and of the following `siblings` that continue it. */
-export function listItemParts($: CheerioAPI, item: HtmlElement, siblings: HtmlElement[]): ItemPart[] {
+/** Lists the elements of `item`, and of the following `siblings` that continue it. Selectors must fit its `peers` too. */
+export function listItemParts(
+  $: CheerioAPI,
+  item: HtmlElement,
+  siblings: HtmlElement[],
+  peers: HtmlElement[],
+): ItemPart[] {
   const steps = siblings.map((sibling) => `+ ${getTagSelector(sibling)}`);
-  return [item, ...siblings].flatMap((root, index) => listRootParts($, root, steps.slice(0, index).join(" ")));
+  return [item, ...siblings].flatMap((root, index) =>
+    listRootParts($, root, steps.slice(0, index).join(" "), index === 0 ? peers : []),
+  );
 }

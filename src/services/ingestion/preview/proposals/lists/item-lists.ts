@@ -8,7 +8,7 @@ import {
   listPageElements,
 } from "@/services/ingestion/preview/proposals/html/html-elements";
 import { listHtmlLists } from "@/services/ingestion/preview/proposals/html/html-lists";
-import { isExtension } from "@/services/ingestion/preview/proposals/html/html-narrowing";
+import { isExtension, isSideList, SIDE_LIST_NAME } from "@/services/ingestion/preview/proposals/html/html-narrowing";
 import { sampleHtmlProperties } from "@/services/ingestion/preview/proposals/html/html-properties";
 import { getItemText } from "@/services/ingestion/preview/proposals/html/html-selectors";
 import type { FeedDocument } from "@/services/ingestion/sources/feed/formats/types";
@@ -31,6 +31,8 @@ export interface ItemList {
   supersetExpressions: string[];
   /** The candidate lists that add only items with the same structure, so that this list omits lots. */
   extensionExpressions: string[];
+  /** Whether it stands beside the results, as recommendations do. */
+  isSideList: boolean;
   /** The values of a few items from all over the list. */
   properties: SampledProperty[];
 }
@@ -104,6 +106,7 @@ export function listItemLists(document: FeedDocument, url: string, exampleTitle?
         distinctItemCount: distinctCounts[listIndex],
         supersetExpressions: supersets.map((superset) => superset.itemsExpression),
         extensionExpressions: extensions.map((extension) => extension.itemsExpression),
+        isSideList: isSideList({ itemsExpression, items }),
         properties,
       };
     });
@@ -123,6 +126,7 @@ export function listItemLists(document: FeedDocument, url: string, exampleTitle?
       distinctItemCount: items.length,
       supersetExpressions: [],
       extensionExpressions: [],
+      isSideList: SIDE_LIST_NAME.test(itemsExpression),
       properties: sampleProperties(sampleItems, exampleTitle),
     };
   });

@@ -7,7 +7,6 @@ import type { EvidenceContext } from "@/services/ingestion/preview/proposals/fie
 import { ELLIPSIS, measureShare } from "@/services/ingestion/preview/proposals/fields/property-profile";
 import { PRICE_PATTERN } from "@/services/ingestion/preview/proposals/fields/value-checks";
 import { getLinkShape } from "@/services/ingestion/preview/proposals/html/html-lists";
-import { SIDE_LIST_NAME } from "@/services/ingestion/preview/proposals/html/html-narrowing";
 
 import type { ItemList } from "./item-lists";
 
@@ -108,11 +107,13 @@ function rankList(list: ItemList, context: EvidenceContext): ScoredList {
   const lengthFactor = Math.log2(2 * Math.min(list.distinctItemCount, FULL_ITEM_COUNT) + 1);
   const links = assignments.get("url")?.profile.texts ?? [];
   const sourceFactor = isSchemaOrg(list) ? SCHEMA_ORG_FACTOR : 1;
-  const nameFactor = SIDE_LIST_NAME.test(list.itemsExpression.split(":not(")[0]) ? SIDE_LIST_FACTOR : 1;
+  const sideFactor = list.isSideList ? SIDE_LIST_FACTOR : 1;
   const isMenu =
     LOT_FEATURES.every(({ mustDiffer }, index) => mustDiffer || featureScores[index] <= MAX_MENU_FEATURE_SCORE) &&
     !list.properties.some(({ valuesByItem }) => valuesByItem.every(([value]) => PRICE_PATTERN.test(String(value))));
-  const score = likeness ** 3 * lengthFactor * sourceFactor * nameFactor * (isMenu ? MENU_FACTOR : 1);
+  // Items without a value where the example has its title are something else, such as the entries of a menu.
+  const exampleFactor = title && hasExample ? title.profile.coverage : 1;
+  const score = likeness ** 3 * lengthFactor * exampleFactor * sourceFactor * sideFactor * (isMenu ? MENU_FACTOR : 1);
   return { ...list, score, likeness, titleScore: featureScores[0], linkShapes: links.map(getLinkShape), hasExample };
 }
 

@@ -1,45 +1,10 @@
+import { sampleProperties } from "@/services/ingestion/preview/properties";
 import { proposeItemSettings } from "@/services/ingestion/preview/proposals/item-settings";
-import { listItemLists } from "@/services/ingestion/preview/proposals/lists/item-lists";
-import { rankLists } from "@/services/ingestion/preview/proposals/lists/rank-lists";
 import { parseFeedDocument } from "@/services/ingestion/sources/feed/formats/parse-feed-document";
-import { selectFeedPage } from "@/services/ingestion/sources/feed/formats/read-feed-page";
-import { mapItems } from "@/services/ingestion/sources/feed/map-items";
-
-const TITLES = ["Oak writing desk", "Bench drill press", "Steel tool cabinet", "Brass floor lamp", "Cast iron stove"];
-const url = "https://market.example/";
-const fetchedAt = new Date("2027-03-01T12:00:00Z");
-
-/** Reads `body` with the proposed settings, as a sync would. */
-async function readProposal(body, { format = "html", countryCode = "US", exampleTitle = undefined } = {}) {
-  const document = await parseFeedDocument(Buffer.from(body), { format, url });
-  const [{ itemsExpression, properties }] = rankLists(listItemLists(document, url, exampleTitle), {
-    exampleTitle,
-    fetchedAt,
-  });
-  const proposal = proposeItemSettings(
-    properties,
-    { source: { url }, countryCode, exampleTitle },
-    { document, url, fetchedAt },
-  );
-  const settings = { url, format, itemsExpression, ...proposal.settings };
-  const { items } = await selectFeedPage(document, settings);
-  const marketplace = { websiteUrl: url, language: "en", countryCode, currency: "USD", timeZone: "UTC" };
-  const { auctions } = await mapItems(items, settings, marketplace, fetchedAt);
-  return { ...proposal, itemCount: items.length, auction: auctions[0] };
-}
-
-function renderCards(renderContent, getClassName = () => "card") {
-  return TITLES.map(
-    (title, index) => `<div class="${getClassName(index)}">${renderContent(title, `/lot/7000${index}`)}</div>`,
-  ).join("");
-}
+import { readJsonProposal, readProposal, renderCards, TITLES, url } from "@test/support/read-proposal";
 
 function renderDetails(details) {
   return renderCards((title, href) => `<h3><a href="${href}">${title}</a></h3>${details}`);
-}
-
-function readJsonProposal(buildItem, options = {}) {
-  return readProposal(JSON.stringify({ lots: TITLES.map(buildItem) }), { format: "json", ...options });
 }
 
 describe("the proposed title", () => {
@@ -143,6 +108,21 @@ describe("the proposed link and id", () => {
     expect((await readProposal(body)).auction.url).toBe(`${url}lot/70000`);
   });
 
+  it("prefer the lot's page to that of its auction house", async () => {
+    const body = renderCards(
+      (title, href) => `<a href="/house${href.slice(-6)}">House</a><h3>${title}</h3><a href="${href}">More</a>`,
+    );
+    expect((await readProposal(body)).auction.url).toBe(`${url}lot/70000`);
+  });
+
+  it("prefer the page's link to an external address in embedded data", async () => {
+    const lots = TITLES.map((title, index) => ({ id: 70_000 + index, title, url: `https://maker.example/${index}` }));
+    const document = await parseFeedDocument(Buffer.from(renderDetails("")), { format: "html", url });
+    const page = { document, url, fetchedAt: new Date() };
+    const { settings } = proposeItemSettings(sampleProperties(lots), { source: { url } }, page);
+    expect(settings.fieldMappings.url).toBe("'/lot/' & id");
+  });
+
   it("come from a click handler", async () => {
     const body = renderCards((title, href) => `<h3 onclick="location.href='${href}'">${title}</h3><p>$5</p>`);
     expect((await readProposal(body)).auction.url).toBe(`${url}lot/70000`);
@@ -161,73 +141,6 @@ describe("the proposed link and id", () => {
   });
 });
 
-describe("the proposed list", () => {
-  const renderLot = (title, href) => `<h3><a href="${href}">${title}</a></h3><p>$20</p>`;
-
-  it("omits a header row", async () => {
-    const header = '<div class="card"><h3>Article</h3><p>Price</p></div>';
-    expect((await readProposal(`<main>${header}${renderCards(renderLot)}</main>`)).itemCount).toBe(TITLES.length);
-  });
-
-  it("omits a header row with sorting links", async () => {
-    const header =
-      '<tr><td><a href="/?sort=name">Article</a></td><td><a href="/?sort=bid">Bid</a></td><td>End</td></tr>';
-    const rows = TITLES.map(
-      (title, id) => `<tr><td><a href="/lot/${id}">${title}</a></td><td>$2${id}</td><td>9.3.2027</td></tr>`,
-    );
-    expect((await readProposal(`<table>${header}${rows.join("")}</table>`)).itemCount).toBe(TITLES.length);
-  });
-
-  it.each([
-    [
-      "recommendations",
-      `<div class="recommended"><div class="card">${renderLot("Garden bench", "/lot/9")}</div></div>`,
-    ],
-    ["a hidden copy", `<div class="rows" hidden>${renderCards(renderLot)}</div>`],
-  ])("omits %s", async (_description, section) => {
-    expect((await readProposal(`<main>${renderCards(renderLot)}</main>${section}`)).itemCount).toBe(TITLES.length);
-  });
-
-  it("joins promoted and ordinary lots", async () => {
-    const cards = renderCards(renderLot, (index) => (index < 2 ? "promoted" : "ordinary"));
-    const body = `<section id="top">${cards.replace('<div class="ordinary"', '</section><section class="rest">$&')}</section>`;
-    expect((await readProposal(body)).itemCount).toBe(TITLES.length);
-  });
-
-  it("can be rows without keys", async () => {
-    const { auction } = await readJsonProposal((title, index) => [
-      `7000${index}`,
-      title,
-      "$20.00",
-      `/lot/7000${index}`,
-    ]);
-    expect(auction).toMatchObject({ title: "Oak writing desk", currentPrice: 2_000, url: `${url}lot/70000` });
-  });
-
-  it("is found in JSON without its outer braces", async () => {
-    const body = `"lots": ${JSON.stringify(TITLES.map((title, id) => ({ id, title })))}`;
-    expect((await readProposal(body, { format: "json" })).itemCount).toBe(TITLES.length);
-  });
-});
-
-describe("the candidate lists", () => {
-  it("omit the wrappers inside the items of a named list", async () => {
-    const body = renderCards((title, href) => `<div class="content"><a href="${href}">${title}</a><p>$20</p></div>`);
-    const document = await parseFeedDocument(Buffer.from(body), { format: "html", url });
-    expect(listItemLists(document, url).map(({ itemsExpression }) => itemsExpression)).toEqual(["div.card"]);
-  });
-});
-
-describe("a page with several tables", () => {
-  it("gives the rows of all of them without their headers", async () => {
-    const rows = TITLES.map((title, index) => `<tr><td><a href="/lot/7000${index}">${title}</a></td><td>$5</td></tr>`);
-    const header = "<thead><tr><th>Name of the item</th><th>Current bid</th></tr></thead>";
-    const tables = [rows.slice(0, 2), rows.slice(2)].map((part) => `<table>${header}${part.join("")}</table>`);
-
-    expect((await readProposal(tables.join(""))).itemCount).toBe(TITLES.length);
-  });
-});
-
 describe("exampleTitle", () => {
   it.each([
     ["a typing error", "Steel tool cabnet"],
@@ -239,49 +152,30 @@ describe("exampleTitle", () => {
     expect((await readJsonProposal(buildItem, { exampleTitle })).auction.title).toBe(lines[0]);
   });
 
+  it("chooses the link around the title", async () => {
+    const body = renderCards(
+      (title, href) =>
+        `<h4><a href="/a${href.slice(-6)}">Sale ${href.slice(-1)}</a></h4><p><a href="/b${href.slice(-6)}">${title}</a></p>`,
+    );
+    expect((await readProposal(body, { exampleTitle: TITLES[4] })).auction.url).toBe(`${url}b/70000`);
+  });
+
+  it("finds the whole title from a start that other properties spell", async () => {
+    const buildItem = (title, id) => ({ id, make: "Acme", model: `M${id}`, title: `Acme M${id} ${title}` });
+    expect((await readJsonProposal(buildItem, { exampleTitle: "acme m3" })).auction.title).toBe(`Acme M0 ${TITLES[0]}`);
+  });
+
+  it("finds a title with a generated class after an optional badge", async () => {
+    const body = renderCards((title, href) => {
+      const badge = href.endsWith("1") ? '<div class="css-1x">Featured</div>' : "";
+      return `${badge}<div class="css-2x">${title}</div><div class="css-3x">$5</div><a href="${href}">More</a>`;
+    });
+    expect((await readProposal(body, { exampleTitle: TITLES[1] })).auction.title).toBe(TITLES[0]);
+  });
+
   it("makes a number the title", async () => {
     const body = renderCards((_title, href) => `<a href="${href}">Details</a><b>9${href.slice(-4)}</b><i>$5</i>`);
     expect((await readProposal(body, { exampleTitle: "90002" })).auction.title).toBe("90000");
-  });
-});
-
-describe("the proposed list of a table", () => {
-  const renderRow = (...cells) => `<tr>${cells.map((cell) => `<td>${cell}</td>`).join("")}</tr>`;
-
-  it("has one item for a lot that spans several rows", async () => {
-    const rows = TITLES.flatMap((title, index) => [
-      renderRow(`File 70${index}`, "Current bid", `$${index + 1}0`),
-      renderRow("Title", title),
-      renderRow("<hr>"),
-    ]);
-    const proposal = await readProposal(`<table>${rows.join("")}</table>`, { exampleTitle: TITLES[2] });
-    expect(proposal).toMatchObject({ itemCount: 5, auction: { title: TITLES[0], currentPrice: 1000 } });
-  });
-
-  it("has the rows, not the sections that group them", async () => {
-    const sections = ["North", "South", "East", "West"].map((region) => {
-      const rows = TITLES.map((title, index) => renderRow(index, `${title}, ${region}`, `$${index + 1}0`));
-      return `<div class="session"><h3>Lots in the ${region}</h3><table>${rows.join("")}</table></div>`;
-    });
-    const proposal = await readProposal(sections.join(""), { exampleTitle: `${TITLES[0]}, North` });
-    expect(proposal).toMatchObject({ itemCount: 20, auction: { title: `${TITLES[0]}, North` } });
-  });
-
-  it("identifies a row without an id or a link by its title, as a guess", async () => {
-    const proposal = await readProposal(`<table>${TITLES.map((title) => renderRow(title, "$5")).join("")}</table>`);
-    expect(proposal).toMatchObject({ auction: { externalId: TITLES[0] }, isUrlGuessed: true });
-    expect(proposal.guessedFields).toContain("externalId");
-  });
-});
-
-describe("the proposed list of a page without class names", () => {
-  it("omits similar elements inside the items, even if the links have different shapes", async () => {
-    const cards = TITLES.map((title, index) => {
-      const link = `<a href="${index % 2 ? "/offers" : "/ads/used"}/7000${index}">${title}</a>`;
-      return `<div><div>${link}</div><div><div><a href="#save">Save</a></div></div><p>$5</p></div>`;
-    });
-    const proposal = await readProposal(`<main><div>${cards.join("")}</div></main>`);
-    expect(proposal).toMatchObject({ itemCount: 5, auction: { title: TITLES[0] } });
   });
 });
 
