@@ -29,6 +29,23 @@ describe("the proposed title", () => {
     expect(auction.title).toBe("Oak writing desk");
   });
 
+  it("is the whole address, not one of its lines", async () => {
+    const { auction } = await readJsonProposal((_title, id) => ({
+      id,
+      address1: `${id + 1} Mill Lane`,
+      full_address: `${id + 1} Mill Lane, Northam`,
+    }));
+    expect(auction.title).toBe("1 Mill Lane, Northam");
+  });
+
+  it("is found in an attribute of an item with very many values", async () => {
+    const facts = Array.from({ length: 125 }, (_value, index) => `<p>${index}</p>`).join("");
+    const body = renderCards(
+      (title, href) => `<meta itemprop="name" content="${title}"><a href="${href}">View</a>${facts}`,
+    );
+    expect((await readProposal(body, { exampleTitle: TITLES[0] })).auction.title).toBe(TITLES[0]);
+  });
+
   it("is not the name of the artist", async () => {
     const { auction } = await readJsonProposal((title, id) => ({
       id,
@@ -42,6 +59,32 @@ describe("the proposed title", () => {
       exampleTitle: "1991 Acme Bench drill press",
     });
     expect(auction.title).toBe("1990 Acme Oak writing desk");
+  });
+});
+
+describe("the proposal for a JSON record", () => {
+  it("takes a distinct code as the id, but no date", async () => {
+    const { auction } = await readJsonProposal((title, index) => ({
+      title,
+      inspected: `2027-01-1${index}`,
+      chassis: `WX9ZZ41K${index}`,
+    }));
+    expect(auction.externalId).toBe("WX9ZZ41K0");
+  });
+
+  it("takes the start amount over the minimum bid", async () => {
+    const { settings } = await readJsonProposal((title, id) => ({ id, title, minimum_bid: 12, start_amount: 10 }));
+    expect(settings.fieldMappings.startPrice).toBe("start_amount");
+  });
+
+  it("omits a price that repeats the estimate", async () => {
+    const { settings } = await readJsonProposal((title, id) => ({ id, title, price: 90 + id, estimate: 90 + id }));
+    expect(settings.fieldMappings.currentPrice).toBeUndefined();
+  });
+
+  it("takes a sales date without a time as the end", async () => {
+    const { settings } = await readJsonProposal((title, id) => ({ id, title, salesDate: "11/18/2027" }));
+    expect(settings.fieldMappings.endsAt).toBe("salesDate");
   });
 });
 

@@ -44,6 +44,7 @@ const OTHER_TIME_WORD =
 const END_WORD = /\b(end|ende|endet|close|expir\w+|deadline|countdown|remaining)\b/;
 const OTHER_EVENT_WORD =
   /\b(pickup|removal|collection|inspection|viewing|preview|payment|registration|promo\w*|featured|warranty|abhol\w*|besichtigung\w*)\b/;
+const ESTIMATE_WORD = /\b(guide|estimate|schätzpreis)\b/;
 const CLOCK_TIME = /\d:\d\d|\d ?uhr|^1\d{9}/i;
 const EPOCH = /^1\d{9}(\d{3})?$/;
 const MAX_END_DELAY_MS = 90 * DAY_MS;
@@ -91,6 +92,13 @@ function isFutureTime({ texts: [text] }: PropertyProfile, fetchedAt: Date): bool
 /** Returns whether the words before the amount in `text` name something else than a bid, as "Guide price" does. */
 function hasExcludedCaption(text: string): boolean {
   return splitNameWords([text.split(/\d/)[0]]).some((word) => getVocabulary().excludedWords.has(word));
+}
+
+/** Recognizes a "price" that only repeats the estimate of each item. */
+function repeatsEstimate({ texts, words }: PropertyProfile, profiles: PropertyProfile[]): boolean {
+  const isEstimate = (other: PropertyProfile): boolean =>
+    ESTIMATE_WORD.test(other.words) && texts.every((text, index) => text === other.texts[index]);
+  return words.endsWith("price") && texts.length > 1 && /[1-9]/.test(texts[0]) && profiles.some(isEstimate);
 }
 
 /** Each row that holds for a property adds its weight to the score of its fields. A fitting name alone gives 3. */
@@ -182,6 +190,7 @@ const EVIDENCE: Evidence[] = [
     measure: ({ nameScores }) => nameScores.has("startPrice") || nameScores.has("shippingPrice"),
   },
   { fields: ["currentPrice"], weight: -4, measure: hasValues(hasExcludedCaption) },
+  { fields: ["currentPrice"], weight: -4, measure: (profile, { profiles }) => repeatsEstimate(profile, profiles) },
   { fields: BIDS, weight: -0.8, measure: ({ property }) => property.isHidden ?? false },
   { fields: BIDS, weight: -0.4, measure: hasValues(/^[^1-9]*$/) },
   { fields: ["finalPrice"], weight: -3, measure: ({ texts }) => !texts.some((text) => /[1-9]/.test(text)) },

@@ -23,6 +23,8 @@ const PATH_ID_PATTERNS = [
   /^[^?#]*[-_,](\d{5,})(?:[\/?#.]|$)/,
   /^[^?#]*\/(\d{5,})[-_]/,
 ];
+/** A long integer or a code such as a VIN, but no date. */
+const ID_CODE = /^(?!\d{1,4}-\w{1,3}-\d{1,4}$)(?=.*\d)[A-Z\d][A-Z\d-]{4,29}$/;
 const PLACEHOLDER_ORIGIN = "https://base.invalid";
 
 /** Counts the distinct combinations among the items that have exactly one value for each of `keyParts`. */
@@ -104,7 +106,7 @@ export function proposeExternalId(profiles: PropertyProfile[], link?: PropertyPr
     : link && proposeIdInLink(link);
 }
 
-/** Guesses the id of items that have neither a named one nor a link: a long integer that differs in each. */
+/** Guesses the id of items that have neither a named one nor a link: a code that differs in each. */
 export function guessExternalId(profiles: PropertyProfile[]): string | undefined {
   return profiles.find(
     (profile) =>
@@ -112,7 +114,7 @@ export function guessExternalId(profiles: PropertyProfile[]): string | undefined
       profile.nameScores.size === 0 &&
       profile.coverage === 1 &&
       profile.repetition === 0 &&
-      measureShare(profile, /^\d{5,}$/) === 1,
+      measureShare(profile, ID_CODE) === 1,
   )?.property.path;
 }
 

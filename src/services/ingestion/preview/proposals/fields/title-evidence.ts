@@ -14,6 +14,7 @@ import { ELLIPSIS, measureShare, type PropertyProfile } from "./property-profile
 import { PRICE_PATTERN } from "./value-checks";
 
 const MAX_TITLE_LENGTH = 200;
+const ADDRESS_WORD = /address|adresse|anschrift/;
 /** These have a name or a title too, and CSS classes consist of words. */
 const OTHER_ENTITY_WORD =
   /\b(artists?|author|maker|brand|manufacturer|seller|vendor|user|owner|company|house|organi[sz]ation|category|location|image|file|status|type|shop|store|verkäufer|hersteller|künstler)( \w+)? (name|title|label)$|\b(css|class|classes)( names?)?$/;
@@ -40,6 +41,13 @@ function isRepeatedInAttribute({ property, texts: [text] }: PropertyProfile, pro
   const startsWithText = (other: PropertyProfile): boolean =>
     /@(alt|title|aria-label)$/.test(other.property.selector?.query ?? "") && other.texts[0].startsWith(text);
   return !property.isHidden && text.includes(" ") && (property.isRepeatedInAttribute || profiles.some(startsWithText));
+}
+
+/** Recognizes one line of an address that another property has in full. */
+function isPartOfAddress({ words, texts: [text] }: PropertyProfile, profiles: PropertyProfile[]): boolean {
+  const hasFullAddress = ({ words: otherWords, texts: [other] }: PropertyProfile): boolean =>
+    ADDRESS_WORD.test(otherWords) && other !== text && other.includes(text);
+  return ADDRESS_WORD.test(words) && profiles.some(hasFullAddress);
 }
 
 /** The evidence of a title: a visible line of text that differs from item to item. */
@@ -89,6 +97,7 @@ export const TITLE_EVIDENCE: Evidence[] = [
           property.isRepeatedInAttribute && !property.isHidden && other !== text && other.includes(text),
       ),
   },
+  { weight: -1.5, measure: (profile, { profiles }) => isPartOfAddress(profile, profiles) },
   // A description for screen readers sums up the whole item.
   { weight: -2, measure: (profile) => (profile.property.isHidden ? measureShare(profile, PRICE_PATTERN) : 0) },
   { weight: -3, measure: (profile, { profiles }) => profiles.some((other) => isTruncatedCopy(profile, other)) },

@@ -28,6 +28,7 @@ import { type ItemPart, listItemParts, listSiblingsBetween, selectInItem } from 
 import { describeText, isWrapper } from "./html-texts";
 
 const MAX_PROPERTY_COUNT = 120;
+const MAX_EXTRA_TITLE_COUNT = 5;
 const MAX_PRICE_TEXT_LENGTH = 40;
 const MAX_ATTRIBUTE_LENGTH = 2_000;
 const MAX_NAME_WORD_COUNT = 3;
@@ -228,7 +229,14 @@ export function sampleHtmlProperties(
   const baseUrl = redactUrl(url);
   const usedNames = new Set(Object.keys(selectors));
   const properties: (SampledProperty & { valueKey: string })[] = [];
-  for (const draft of distinctDrafts.slice(0, MAX_PROPERTY_COUNT)) {
+  // Hidden values come last, so the limit would omit a title in an attribute.
+  const titleDrafts = distinctDrafts
+    .slice(MAX_PROPERTY_COUNT)
+    .filter(({ aliases }) => aliases.some((alias) => matchFields([alias]).some(({ field }) => field === "title")));
+  for (const draft of [
+    ...distinctDrafts.slice(0, MAX_PROPERTY_COUNT),
+    ...titleDrafts.slice(0, MAX_EXTRA_TITLE_COUNT),
+  ]) {
     const { query, label, aliases, tagNames, isHidden, isPrice, isPadded } = draft;
     const [selector, suffix = ""] = query.split(QUERY_SUFFIX);
     const selections = sampleItems.map((item) => selectInItem($, item, selector));
