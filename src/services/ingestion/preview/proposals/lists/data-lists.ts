@@ -13,8 +13,6 @@ const MIN_SINGLE_ITEM_FIELD_COUNT = 2;
 const MIN_CELL_COUNT = 3;
 /** That of a record with two known keys. */
 const TABLE_ROW_SCORE = 9;
-/** Fewer records without a price and an end are probably withdrawn lots. */
-const MIN_OTHER_RECORD_SHARE = 0.25;
 const ITEM_PATHS_BY_ROOT_NAME = { rss: "rss.channel.item", feed: "feed.entry", "rdf:RDF": "`rdf:RDF`.item" };
 
 interface DataList {
@@ -39,10 +37,6 @@ function isTableRow(value: unknown): boolean {
   return Array.isArray(value) && value.length >= MIN_CELL_COUNT && value.some((cell) => typeof cell === "string");
 }
 
-function listKeys(records: Record<string, unknown>[]): string[] {
-  return [...new Set(records.slice(0, SAMPLE_RECORD_COUNT).flatMap(Object.keys))].slice(0, MAX_KEY_COUNT);
-}
-
 function countFields(keys: string[]): number {
   return new Set(keys.flatMap((key) => matchFields([key]).map(({ field }) => field))).size;
 }
@@ -62,7 +56,7 @@ function collectCandidates(values: unknown[], path: string, depth: number): Data
   if (!isList && records.length === 1 && isKeyedById(records[0])) {
     return collectCandidates(Object.values(records[0]), path ? `${path}.*` : "*", depth + 1);
   }
-  const keys = listKeys(records);
+  const keys = [...new Set(records.slice(0, SAMPLE_RECORD_COUNT).flatMap(Object.keys))].slice(0, MAX_KEY_COUNT);
   const isSingleItem = records.length === 1 && countFields(keys) >= MIN_SINGLE_ITEM_FIELD_COUNT;
   // An item may wrap its values, as in `{ "node": { "title": "Lathe" } }`.
   const nestedKeys = isList
@@ -88,24 +82,6 @@ function collectCandidates(values: unknown[], path: string, depth: number): Data
     : descendants;
 }
 
-/** Lists the part of a list that has a price or an end, if many records have neither, as the pages in a search index do. */
-function listLotSubsets({ itemsExpression, items, score }: DataList): DataList[] {
-  const records = items.filter(isRecord);
-  const keys = listKeys(records);
-  const filterKeys = (pattern: RegExp): string[] =>
-    keys.filter((key) => pattern.test(key) || matchFields([key]).some(({ field }) => pattern.test(field)));
-  const [priceKeys, endKeys] = [/^(start|current|final|buyNow)Price$/, /^(endsAt|date|datum)$/].map(filterKeys);
-  const lotKeys = [...priceKeys, ...endKeys];
-  const lots = records.filter((record) => lotKeys.some((key) => record[key]));
-  // If few records have both values, their absence does not show that a record is no lot.
-  const completeLots = lots.filter((lot) => [priceKeys, endKeys].every((group) => group.some((key) => lot[key])));
-  const isTypical = completeLots.length > Math.max(1, lots.length / 2);
-  const condition = lotKeys.map((key) => appendPathStep("", key)).join(" or ");
-  return isTypical && lots.length <= (1 - MIN_OTHER_RECORD_SHARE) * records.length
-    ? [{ itemsExpression: `${itemsExpression}[${condition}]`, items: lots, score }]
-    : [];
-}
-
 /** Lists the lists of records in a JSON, XML or embedded JSON document. */
 export function listDataLists({ format, content }: FeedDocument): DataList[] {
   const lists =
@@ -114,8 +90,7 @@ export function listDataLists({ format, content }: FeedDocument): DataList[] {
           .flatMap(({ path, value }) => collectCandidates([value], path, 0))
           .filter(({ items }) => items.length > 0)
       : collectCandidates([content], "", 0);
-  const bestLists = lists.sort((first, second) => second.score - first.score).slice(0, MAX_LIST_COUNT);
-  return [...bestLists, ...bestLists.slice(0, 1).flatMap(listLotSubsets)];
+  return lists.sort((first, second) => second.score - first.score).slice(0, MAX_LIST_COUNT);
 }
 
 /** Returns the item path of an RSS or Atom document, which is fixed even if the feed has no item. */
