@@ -12,9 +12,7 @@ describe("findMatches", () => {
     const filter = await createSubscribedFilter(user);
     const [auction] = await importAuctions([buildSourceAuction(), buildSourceAuction()]);
 
-    expect(await findMatches(getPrisma(), [auction.id])).toEqual([
-      { auctionId: auction.id, filterId: filter.id, userId: user.id },
-    ]);
+    expect(await findMatches(getPrisma(), [auction.id])).toEqual([{ auctionId: auction.id, filterIds: [filter.id] }]);
   });
 
   it("skips a filter with no subscription", async () => {

@@ -41,7 +41,7 @@ async function findPairs(criteriaList, auctionFields) {
     const filter = await createSubscribedFilter(user, criteria);
     labelsById.set(filter.id, criteria.keywords);
     const { items } = await searchByCriteria(criteria);
-    searchMatches.push(...items.map(({ id }) => ({ filterId: filter.id, auctionId: id })));
+    searchMatches.push(...items.map(({ id }) => ({ filterIds: [filter.id], auctionId: id })));
   }
   const notificationMatches = await findMatches(
     getPrisma(),
@@ -49,6 +49,7 @@ async function findPairs(criteriaList, auctionFields) {
   );
   const [searchPairs, notificationPairs] = [searchMatches, notificationMatches].map((matches) =>
     matches
+      .flatMap(({ auctionId, filterIds }) => filterIds.map((filterId) => ({ auctionId, filterId })))
       .map(
         ({ filterId, auctionId }) =>
           `${labelsById.get(filterId)} -> ${labelsById.get(auctionId)}\t${filterId} ${auctionId}`,

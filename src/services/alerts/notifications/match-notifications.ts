@@ -2,7 +2,7 @@ import { Prisma } from "@/generated/prisma/client";
 import type { DatabaseClient } from "@/lib/db/database";
 import { deferWrite } from "@/lib/db/deferred-writes";
 import { buildNotHiddenCondition } from "@/services/catalog/auctions/visibility";
-import type { Match } from "@/services/search/matching/find-matches";
+import { buildMatchPairQuery, type Match } from "@/services/search/matching/find-matches";
 
 import { buildCrossListingMatchQuery, buildHiddenCrossListingCondition } from "./cross-listings";
 
@@ -12,13 +12,8 @@ async function insertNotifications(client: DatabaseClient, matches: Match[], now
   await client.$executeRaw`
     WITH matches AS (
       SELECT user_id, auction_id, array_agg(DISTINCT filter_id) AS filter_ids
-      FROM unnest(
-        ${matches.map(({ userId }) => userId)}::uuid[],
-        ${matches.map(({ auctionId }) => auctionId)}::uuid[],
-        ${matches.map(({ filterId }) => filterId)}::uuid[]
-      ) AS match (user_id, auction_id, filter_id)
-      -- A filter can have been deleted since it matched.
-      WHERE filter_id IN (SELECT id FROM filters)
+      FROM (${buildMatchPairQuery(matches)}) AS pairs
+      JOIN filters ON filters.id = pairs.filter_id
       GROUP BY user_id, auction_id
     ),
     -- The lock drops a user who is being deleted, who would otherwise fail the sync with a foreign key violation.

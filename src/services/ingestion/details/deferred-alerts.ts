@@ -2,7 +2,7 @@ import { type AuctionDetail, type Marketplace, Prisma } from "@/generated/prisma
 import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
 import { MINUTE_MS } from "@/lib/time/durations";
 import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
-import { buildMatchQuery, findMatches, type Match } from "@/services/search/matching/find-matches";
+import { buildMatchQuery, findMatches, type Match, selectMatches } from "@/services/search/matching/find-matches";
 import { IS_INDEXED_BY_OPTIONAL_FIELD } from "@/services/search/matching/index-terms";
 import { buildMatchPredicate } from "@/services/search/matching/match-predicate";
 import { FILTER_OPERANDS } from "@/services/search/matching/predicate-operands";
@@ -77,9 +77,9 @@ export async function deferFilterAlerts(
   await markLikelyMatches(transaction, marketplace, auctionIds);
 }
 
-function createDeferralTest(deferrals: Deferral[]): (match: Match) => boolean {
+function createDeferralTest(deferrals: Deferral[]): (auctionId: string, filterId: string) => boolean {
   const filterIdsByAuctionId = new Map(deferrals.map((row) => [row.auctionId, row.deferredFilterIds]));
-  return ({ auctionId, filterId }) => {
+  return (auctionId, filterId) => {
     const filterIds = filterIdsByAuctionId.get(auctionId);
     return filterIds !== undefined && (filterIds.length === 0 || filterIds.includes(filterId));
   };
@@ -99,7 +99,7 @@ export async function omitDeferredMatches(
     select: { auctionId: true, deferredFilterIds: true },
   });
   const isDeferred = createDeferralTest(deferrals);
-  return matches.filter((match) => !isDeferred(match));
+  return selectMatches(matches, (auctionId, filterId) => !isDeferred(auctionId, filterId));
 }
 
 /** Returns whether the marketplace has an auction that is not matched yet. */
@@ -139,7 +139,7 @@ export async function releaseDeferredAlerts(
     RETURNING auction_id AS "auctionId", deferred_filter_ids::text[] AS "deferredFilterIds"`;
   const wasDeferred = createDeferralTest(deferrals);
   for (const ids of splitIntoBatches(deferrals.map(({ auctionId }) => auctionId))) {
-    await createMatchNotifications(transaction, (await findMatches(transaction, ids)).filter(wasDeferred), now);
+    await createMatchNotifications(transaction, selectMatches(await findMatches(transaction, ids), wasDeferred), now);
     // The reminders of filters were deferred too.
     await transaction.$executeRaw`
       INSERT INTO reminder_auction_changes (auction_id, ends_at)

@@ -3,7 +3,7 @@ import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
 import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
 import { deferFilterAlerts, omitDeferredMatches } from "@/services/ingestion/details/deferred-alerts";
 import { getDetailSettings } from "@/services/ingestion/details/detail-rows";
-import { findMatches } from "@/services/search/matching/find-matches";
+import { findMatches, selectMatches } from "@/services/search/matching/find-matches";
 
 import type { PriorityPlan } from "./priority-searches";
 import { getSearchLimits } from "./routine-searches";
@@ -80,7 +80,7 @@ async function announceFirstResults(
     if (getDetailSettings(marketplace)) {
       await deferFilterAlerts(transaction, marketplace, { auctionIds, filterIds }, now);
     }
-    const matches = (await findMatches(transaction, auctionIds)).filter(({ filterId }) => filterIds.includes(filterId));
+    const matches = selectMatches(await findMatches(transaction, auctionIds), (_, id) => filterIds.includes(id));
     await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
   }
 }

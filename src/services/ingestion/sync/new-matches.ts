@@ -1,5 +1,5 @@
 import type { DatabaseClient } from "@/lib/db/database";
-import { findMatches, type Match } from "@/services/search/matching/find-matches";
+import { buildMatchPairQuery, findMatches, type Match } from "@/services/search/matching/find-matches";
 import { buildMatchPredicate } from "@/services/search/matching/match-predicate";
 import { FILTER_OPERANDS } from "@/services/search/matching/predicate-operands";
 
@@ -20,27 +20,26 @@ export async function copyAuctionVersions(client: DatabaseClient, auctionIds: st
 
 /** One statement evaluates both versions, so both see the same criteria even if a filter is saved during the sync. */
 function excludePreviousMatches(client: DatabaseClient, matches: Match[], versions: AuctionVersions): Promise<Match[]> {
-  const auctionIds = matches.map(({ auctionId }) => auctionId);
-  const filterIds = matches.map(({ filterId }) => filterId);
-  const versionsJson = `[${[...new Set(auctionIds)].map((auctionId) => versions.get(auctionId)).join(",")}]`;
+  const versionsJson = `[${matches.map(({ auctionId }) => versions.get(auctionId)).join(",")}]`;
   const predicate = buildMatchPredicate(FILTER_OPERANDS);
   return client.$queryRaw`
-    WITH matches AS (
-      SELECT * FROM unnest(${auctionIds}::uuid[], ${filterIds}::uuid[]) AS pairs (auction_id, filter_id)
+    WITH matches AS (${buildMatchPairQuery(matches)}),
+    new_matches AS (
+      SELECT matches.*
+      FROM matches
+      JOIN filters ON filters.id = matches.filter_id
+      JOIN auctions ON auctions.id = matches.auction_id
+      WHERE ${predicate}
+      EXCEPT
+      SELECT matches.*
+      FROM matches
+      JOIN filters ON filters.id = matches.filter_id
+      JOIN jsonb_populate_recordset(NULL::auctions, ${versionsJson}::jsonb) AS auctions
+        ON auctions.id = matches.auction_id
+      -- A filter that was saved while the auction was inactive has not shown it.
+      WHERE ${predicate} AND (auctions.inactive_since IS NULL OR filters.created_at < auctions.inactive_since)
     )
-    SELECT auctions.id AS "auctionId", filters.id AS "filterId", filters.user_id AS "userId"
-    FROM matches
-    JOIN filters ON filters.id = matches.filter_id
-    JOIN auctions ON auctions.id = matches.auction_id
-    WHERE ${predicate}
-    EXCEPT
-    SELECT auctions.id, filters.id, filters.user_id
-    FROM matches
-    JOIN filters ON filters.id = matches.filter_id
-    JOIN jsonb_populate_recordset(NULL::auctions, ${versionsJson}::jsonb) AS auctions
-      ON auctions.id = matches.auction_id
-    -- A filter that was saved while the auction was inactive has not shown it.
-    WHERE ${predicate} AND (auctions.inactive_since IS NULL OR filters.created_at < auctions.inactive_since)`;
+    SELECT auction_id AS "auctionId", json_agg(filter_id) AS "filterIds" FROM new_matches GROUP BY auction_id`;
 }
 
 /** Returns the matches that `auctionIds` have and that their `previousVersions`, if any, do not have. */

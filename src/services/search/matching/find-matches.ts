@@ -5,11 +5,26 @@ import { AUCTION_INDEX_TERMS } from "./index-terms";
 import { buildMatchPredicate } from "./match-predicate";
 import { FILTER_OPERANDS } from "./predicate-operands";
 
-/** An auction that satisfies a user's filter. */
+/** An auction and the filters that it satisfies, of which there is at least one. */
 export interface Match {
   auctionId: string;
-  filterId: string;
-  userId: string;
+  filterIds: string[];
+}
+
+/** Narrows `matches` to the pairs of auction and filter that satisfy `isSelected`. */
+export function selectMatches(matches: Match[], isSelected: (auctionId: string, filterId: string) => boolean): Match[] {
+  return matches
+    .map(({ auctionId, filterIds }) => ({ auctionId, filterIds: filterIds.filter((id) => isSelected(auctionId, id)) }))
+    .filter(({ filterIds }) => filterIds.length > 0);
+}
+
+/** Builds the query for the `auction_id` and `filter_id` of each pair in `matches`. */
+export function buildMatchPairQuery(matches: Match[]): Prisma.Sql {
+  const auctionIds = matches.map(({ auctionId }) => auctionId);
+  const filterIdLists = matches.map(({ filterIds }) => filterIds.join());
+  return Prisma.sql`
+    SELECT auction_id, unnest(string_to_array(filter_id_list, ',')::uuid[]) AS filter_id
+    FROM unnest(${auctionIds}::uuid[], ${filterIdLists}::text[]) AS match (auction_id, filter_id_list)`;
 }
 
 const FILTER_PREDICATE = buildMatchPredicate(FILTER_OPERANDS);
@@ -66,8 +81,9 @@ export async function findMatches(client: DatabaseClient, auctionIds: string[]):
     return [];
   }
   return client.$queryRaw<Match[]>`
-    SELECT matches.auction_id AS "auctionId", matches.filter_id AS "filterId", subscriptions.user_id AS "userId"
+    SELECT matches.auction_id AS "auctionId", json_agg(matches.filter_id) AS "filterIds"
     FROM (${buildMatchQuery(auctionIds)}) AS matches
     JOIN subscriptions ON subscriptions.filter_id = matches.filter_id
-    WHERE subscriptions.notify_on_match AND NOT subscriptions.is_paused`;
+    WHERE subscriptions.notify_on_match AND NOT subscriptions.is_paused
+    GROUP BY matches.auction_id`;
 }

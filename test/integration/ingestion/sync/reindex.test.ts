@@ -55,7 +55,7 @@ describe("the rebuild", () => {
 
     await runRebuild();
 
-    expect(await findMatches(getPrisma(), [auction.id])).toMatchObject([{ filterId: filter.id }]);
+    expect(await findMatches(getPrisma(), [auction.id])).toMatchObject([{ filterIds: [filter.id] }]);
   });
 
   it("creates no notification", async () => {
@@ -150,7 +150,7 @@ describe("the rebuild", () => {
     await rebuild;
 
     const auction = await importLathe();
-    expect(await findMatches(getPrisma(), [auction.id])).toMatchObject([{ filterId: id }]);
+    expect(await findMatches(getPrisma(), [auction.id])).toMatchObject([{ filterIds: [id] }]);
   });
 
   it("keeps a concurrent change of an auction", async () => {
