@@ -2,8 +2,7 @@ import { Prisma } from "@/generated/prisma/client";
 import { createFieldError } from "@/lib/api/api-error";
 import { getPrisma } from "@/lib/db/database";
 import { type Coordinates, getDistanceKm } from "@/lib/geo/coordinates";
-import { createCoalescer } from "@/lib/runtime/coalescer";
-import type { SessionUser, ViewerId } from "@/schemas/account";
+import type { ViewerId } from "@/schemas/account";
 import type {
   Auction,
   AuctionSearch,
@@ -33,6 +32,7 @@ import {
 import { findHighlights } from "@/services/search/text/highlights";
 
 import { capMatchCount, COUNT_LIMIT } from "./count-matches";
+import { loadCachedMatches, type Matches, type SearchUser } from "./match-cache";
 import { buildPageQuery, type PageRow } from "./page-query";
 import {
   buildGroup,
@@ -94,16 +94,14 @@ async function recountSelectedFacets(
   userId: string | null,
 ): Promise<Facets> {
   const selectedFacetNames = FACET_NAMES.filter((facetName) => scope.criteria[facetName].length > 0);
-  const entries = await Promise.all(
-    selectedFacetNames.map(async (facetName) => {
-      const criteria = { ...scope.criteria, [facetName]: [] };
-      return [
-        facetName,
-        await queryFacetCounts(facetName, await loadSearchCondition({ ...scope, criteria }, now, userId)),
-      ];
-    }),
-  );
-  return { ...matchFacets, ...Object.fromEntries(entries) };
+  const facets = { ...matchFacets };
+  // In sequence, because a search may hold only one connection.
+  for (const facetName of selectedFacetNames) {
+    const criteria = { ...scope.criteria, [facetName]: [] };
+    const condition = await loadSearchCondition({ ...scope, criteria }, now, userId);
+    facets[facetName] = await queryFacetCounts(facetName, condition);
+  }
+  return facets;
 }
 
 function getAuctionDistanceKm({ latitude, longitude }: Auction, origin: Coordinates | null): number | null {
@@ -137,11 +135,6 @@ async function loadSearchItems(
     };
   });
 }
-
-// Many visitors poll the same list.
-const coalesceSearch = createCoalescer<AuctionSearchResult>();
-
-type SearchUser = Pick<SessionUser, "id" | "homeLocation">;
 
 interface CappedMatches {
   rowCount: number;
@@ -234,26 +227,27 @@ async function queryUncappedPage(queries: SearchQueries, { sort, pageSize }: Auc
   return queryPageRows(queries);
 }
 
-async function runSearch(search: AuctionSearch, now: Date, user: SearchUser | null): Promise<AuctionSearchResult> {
+async function queryMatches(search: AuctionSearch, now: Date, user: SearchUser | null): Promise<Matches> {
   const queries = await buildSearchQueries(search, now, user);
-  const matches = await queryCappedMatches(queries, search, now);
-  const rows = matches.page?.rows ?? (await queryUncappedPage(queries, search));
-  const [items, facets] = await Promise.all([
-    loadSearchItems(rows, search.criteria, queries.origin, now, user?.id ?? null),
-    matches.facets && recountSelectedFacets(matches.facets, search, now, user?.id ?? null),
-  ]);
-  const { rowCount, page, accessoryCount, saleCount } = matches;
+  const { rowCount, page, facets, accessoryCount, saleCount } = await queryCappedMatches(queries, search, now);
   const matchCount = capMatchCount(rowCount);
-  const resultCount = page?.resultCount ?? matchCount.totalCount;
-  return { items, ...matchCount, resultCount, facets, accessoryCount, saleCount };
+  return {
+    rows: page?.rows ?? (await queryUncappedPage(queries, search)),
+    origin: queries.origin,
+    ...matchCount,
+    resultCount: page?.resultCount ?? matchCount.totalCount,
+    facets: facets && (await recountSelectedFacets(facets, search, now, user?.id ?? null)),
+    accessoryCount,
+    saleCount,
+  };
 }
 
 /** Returns one page of the matches of `search` that are not hidden from `user`, and their count up to MAX_COUNTED_MATCHES. */
-export function searchAuctions(
+export async function searchAuctions(
   search: AuctionSearch,
   now: Date,
   user: SearchUser | null,
 ): Promise<AuctionSearchResult> {
-  const epochSeconds = Math.floor(now.getTime() / 1_000);
-  return coalesceSearch(JSON.stringify([search, epochSeconds, user]), () => runSearch(search, now, user));
+  const { rows, origin, ...counts } = await loadCachedMatches(search, now, user, () => queryMatches(search, now, user));
+  return { items: await loadSearchItems(rows, search.criteria, origin, now, user?.id ?? null), ...counts };
 }
