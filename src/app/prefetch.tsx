@@ -2,7 +2,7 @@ import type { QueryKey } from "@tanstack/react-query";
 import { headers } from "next/headers";
 import type { ReactNode } from "react";
 
-import { type AuthorizedUser, authorizeOperation } from "@/app/api/handlers";
+import { type AuthorizedUser, runOperation } from "@/app/api/handlers";
 import { type PrefetchedQuery, QueryHydrator } from "@/components/providers/QueryHydrator";
 import { ApiError } from "@/lib/api/api-error";
 import { getConfigValue } from "@/lib/config/config";
@@ -20,7 +20,7 @@ import { getPageViewerId } from "./page-access";
 export type Prefetch = Promise<PrefetchedQuery | null>;
 
 /**
- * Loads the data of a query under the access level and rate limit of `operationKey`. After a failure, the browser
+ * Loads the data of a query under the access level and limits of `operationKey`. After a failure, the browser
  * sends the request itself and shows its error, so that the rest of the page stays usable.
  */
 export async function prefetchQuery<Key extends OperationKey>(
@@ -32,7 +32,7 @@ export async function prefetchQuery<Key extends OperationKey>(
   // A page belongs to the user of the session cookie, and accepts no API token.
   request.headers.delete("authorization");
   try {
-    const data = await loadData(await authorizeOperation(operationKey, request), new Date());
+    const data = await runOperation(operationKey, request, (user) => loadData(user, new Date()));
     // React would preserve dates and undefined values, which the API's JSON does not.
     return { queryKey, data: JSON.parse(JSON.stringify(data)) };
   } catch (error) {

@@ -1,11 +1,14 @@
 import { ApiError } from "@/lib/api/api-error";
+import { readRequestText } from "@/lib/api/parse-request";
 import { createErrorResponse } from "@/lib/api/responses";
 import { getConfigValue } from "@/lib/config/config";
+import { convertOverloadError } from "@/lib/db/overload-errors";
 import { getLogger } from "@/lib/logging/logger";
 import { getClientAddress } from "@/lib/rate-limit/client-address";
 import { createRateLimit } from "@/lib/rate-limit/rate-limit";
+import { runInSearchSlot } from "@/lib/rate-limit/search-slots";
 import type { SessionUser } from "@/schemas/account";
-import type { AccessLevel } from "@/schemas/openapi/operation";
+import type { AccessLevel, Operation } from "@/schemas/openapi/operation";
 import { type OperationKey, OPERATIONS } from "@/schemas/openapi/operation-table";
 import { authenticateBearerToken } from "@/services/account/auth/bearer-token";
 import { findSessionUser } from "@/services/account/auth/session";
@@ -100,13 +103,21 @@ export type AuthorizedUser<Key extends OperationKey> = Awaited<
   ReturnType<(typeof AUTHORIZERS)[(typeof OPERATIONS)[Key]["access"]]>
 >;
 
-/** Returns the user of `request`, or throws if it does not meet the access level of the operation. */
-export function authorizeOperation<Key extends OperationKey>(
+/** Runs `action` with the user of `request`, under the access level and the limits of the operation. */
+export async function runOperation<Key extends OperationKey, Result>(
   operationKey: Key,
   request: Request,
-): Promise<AuthorizedUser<Key>> {
-  const accessLevel: AccessLevel = OPERATIONS[operationKey].access;
-  return AUTHORIZERS[accessLevel](request, new Date()) as Promise<AuthorizedUser<Key>>;
+  action: (user: AuthorizedUser<Key>) => Promise<Result>,
+): Promise<Result> {
+  const { access, isSearch }: Operation = OPERATIONS[operationKey];
+  const user = await AUTHORIZERS[access](request, new Date());
+  const runAction = (): Promise<Result> => action(user as AuthorizedUser<Key>);
+  if (!isSearch) {
+    return runAction();
+  }
+  // A slow upload must not hold a slot.
+  await readRequestText(request);
+  return runInSearchSlot(user ? `user:${user.id}` : `address:${getClientAddress(request.headers)}`, runAction);
 }
 
 function convertToApiError(error: unknown, request: Request): ApiError {
@@ -114,7 +125,7 @@ function convertToApiError(error: unknown, request: Request): ApiError {
     return error;
   }
   getLogger().error({ err: error, method: request.method, path: new URL(request.url).pathname }, "Request failed");
-  return new ApiError(500, "INTERNAL_SERVER_ERROR", "Internal Server Error");
+  return convertOverloadError(error) ?? new ApiError(500, "INTERNAL_SERVER_ERROR", "Internal Server Error");
 }
 
 /** Creates a handler without an access check, for a catch-all route. It turns thrown errors into error responses. */
@@ -135,8 +146,8 @@ export function createHandler<Key extends OperationKey>(
   operationKey: Key,
   action: (request: Request, user: AuthorizedUser<Key>, params: PathParams) => Promise<Response>,
 ): RouteHandler<PathParams> & { operationKey: Key } {
-  const handler = createUncheckedHandler<PathParams>(async (request, params) =>
-    action(request, await authorizeOperation(operationKey, request), params),
+  const handler = createUncheckedHandler<PathParams>((request, params) =>
+    runOperation(operationKey, request, (user) => action(request, user, params)),
   );
   return Object.assign(handler, { operationKey });
 }

@@ -14,6 +14,14 @@ import { pageClock } from "@/lib/clock/page-clock";
 import type { SessionUser } from "@/schemas/account";
 
 const CHANNEL_NAME = "lotse:session";
+const OVERLOAD_CODES = ["SERVER_BUSY", "TOO_MANY_CONCURRENT_SEARCHES"];
+const MAX_RETRY_COUNT = 2;
+
+/** Returns how long to wait after the server refused a query for overload, or 0 for any other `error`. */
+function getRetryDelayMs(error: Error): number {
+  const isOverload = error instanceof ApiError && OVERLOAD_CODES.includes(error.code);
+  return isOverload ? (error.details.retryAfterSeconds ?? 1) * 1_000 : 0;
+}
 
 /** Creates the browser's cache of API data. It calls `onSessionEnd` when a request finds the user signed out. */
 function createQueryClient(onSessionEnd: () => void): QueryClient {
@@ -26,9 +34,14 @@ function createQueryClient(onSessionEnd: () => void): QueryClient {
   return new QueryClient({
     queryCache: new QueryCache({ onError: handleError }),
     mutationCache: new MutationCache({ onError: handleError }),
-    // Silent retries and requests paused while offline would hide a failure behind a loading state.
+    // Other retries and requests paused while offline would hide a failure behind a loading state.
     defaultOptions: {
-      queries: { retry: false, networkMode: "always", refetchOnReconnect: true },
+      queries: {
+        retry: (failureCount, error) => failureCount < MAX_RETRY_COUNT && getRetryDelayMs(error) > 0,
+        retryDelay: (_failureCount, error) => getRetryDelayMs(error),
+        networkMode: "always",
+        refetchOnReconnect: true,
+      },
       mutations: { networkMode: "always" },
     },
   });

@@ -6,6 +6,8 @@ import { ERROR_CODE_OPTIONS, getIssueLimit, getIssuePaths } from "./validation";
 
 const MAX_REPORTED_FIELD_COUNT = 50;
 
+const textsByRequest = new WeakMap<Request, Promise<string>>();
+
 function createValidationError(issues: z.core.$ZodIssue[]): ApiError {
   const fields = issues
     .flatMap((issue) =>
@@ -31,8 +33,7 @@ function parseInput<Schema extends z.ZodType>(input: unknown, schema: Schema): z
   return result.data;
 }
 
-/** Reads the request body, and throws a 413 error as soon as it exceeds MAX_REQUEST_BODY_BYTES. */
-export async function readRequestText(request: Request): Promise<string> {
+async function readLimitedBody(request: Request): Promise<string> {
   const chunks: Uint8Array[] = [];
   let byteCount = 0;
   for await (const chunk of request.body ?? []) {
@@ -46,6 +47,13 @@ export async function readRequestText(request: Request): Promise<string> {
     chunks.push(chunk);
   }
   return new TextDecoder().decode(Buffer.concat(chunks));
+}
+
+/** Reads the request body once, and throws a 413 error as soon as it exceeds MAX_REQUEST_BODY_BYTES. */
+export function readRequestText(request: Request): Promise<string> {
+  const text = textsByRequest.get(request) ?? readLimitedBody(request);
+  textsByRequest.set(request, text);
+  return text;
 }
 
 function parseJson(text: string): unknown {

@@ -42,10 +42,19 @@ function describeParameters(path: string, { query }: Operation): object[] {
   return [...pathParameters, ...queryParameters];
 }
 
-function describeResponses({ statuses = DEFAULT_STATUSES, response, mediaType }: Operation): object {
+function describeRefusal(description: string): object {
+  const headers = { "Retry-After": { description: "Seconds", schema: { type: "integer" } } };
+  return { description, headers, content: describeJsonContent("ErrorResponse") };
+}
+
+function describeResponses({ statuses = DEFAULT_STATUSES, response, mediaType, isSearch }: Operation): object {
   const content = response ? describeJsonContent(response) : mediaType && { [mediaType]: {} };
   return {
     ...Object.fromEntries(statuses.map((status) => [status, { description: STATUS_CODES[status], content }])),
+    ...(isSearch && {
+      429: describeRefusal("The client has sent too many searches, or too many at once"),
+      503: describeRefusal("The server is busy (SERVER_BUSY), or the search took too long (TIMEOUT)"),
+    }),
     default: { description: "Error", content: describeJsonContent("ErrorResponse") },
   };
 }

@@ -23,6 +23,8 @@ interface OperationFields {
   tag: string;
   summary: string;
   access: AccessLevel;
+  /** Evaluates criteria or reads thousands of auctions, so `createHandler` limits how many run at once. */
+  isSearch?: true;
   body?: z.ZodType;
   query?: z.ZodObject;
   /** The statuses of a success. Defaults to DEFAULT_STATUSES. */

@@ -111,6 +111,12 @@ describe("GET /api/openapi.json", () => {
     });
   });
 
+  it.each(["429", "503"])("describes Retry-After for status %s of a search", async (status) => {
+    const { paths } = await fetchDocument();
+
+    expect(paths["/api/map/clusters"].post.responses[status].headers).toHaveProperty("Retry-After");
+  });
+
   it("wraps a response object in the envelope", async () => {
     const { components } = await fetchDocument();
 

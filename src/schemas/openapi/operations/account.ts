@@ -186,6 +186,7 @@ export const ACCOUNT_OPERATIONS = {
     tag: "Personal feeds",
     summary: "Get the Atom feed of a filter",
     access: "public",
+    isSearch: true,
     query: personalFeedQuerySchema,
     mediaType: "application/atom+xml",
   },

@@ -143,10 +143,8 @@ export async function explainKeywords(
   now: Date,
   userId: string | null,
 ): Promise<KeywordExplanation> {
-  const [exclusions, titles] = await Promise.all([
-    countExclusions(scope, now, userId),
-    sampleTitles(scope, now, userId),
-  ]);
+  const exclusions = await countExclusions(scope, now, userId);
+  const titles = await sampleTitles(scope, now, userId);
   return {
     ...summarizeAddedTerms(scope.criteria.keywords),
     exclusions,
