@@ -1,6 +1,6 @@
 import type { Locale } from "@/i18n/locales";
 
-import { cacheByWord } from "./word-cache";
+import { cacheByWord, MAX_CACHED_PART_CHARACTER_COUNT } from "./word-cache";
 import { splitCompound } from "./words/compounds";
 import { GERMAN } from "./words/german";
 import { listAdjectiveStems } from "./words/german-inflection";
@@ -42,6 +42,8 @@ function analyzePart(part: string, language: Locale): { baseForms: string[]; for
   return { baseForms, forms: baseForms.map(morphology.foldSpelling) };
 }
 
+const getPartAnalysis = cacheByWord(analyzePart, MAX_CACHED_PART_CHARACTER_COUNT);
+
 function analyzeWord(token: string, language: Locale): TokenAnalysis {
   const word = expandUmlauts(token);
   const { foldSpelling } = selectMorphology(word, language);
@@ -50,10 +52,10 @@ function analyzeWord(token: string, language: Locale): TokenAnalysis {
   const headMorphology = selectMorphology(head, language);
   const replaceHead = (form: string): string => foldSpelling(word.slice(0, -head.length) + form);
 
-  const headBaseForms = headMorphology.listBaseForms(head);
+  const headBaseForms = getPartAnalysis(head, language).baseForms;
   const baseForms = headBaseForms.map(replaceHead);
   const wordForms = removeDuplicates([removeUmlauts(token), foldSpelling(word), ...baseForms]);
-  const partAnalyses = parts.length > 1 ? parts.map((part) => analyzePart(part, language)) : [];
+  const partAnalyses = parts.length > 1 ? parts.map((part) => getPartAnalysis(part, language)) : [];
   const partForms = parts.length > 1 ? partAnalyses.map(({ forms }) => forms) : [wordForms];
   const adjectiveStems = headMorphology === GERMAN ? listAdjectiveStems(head) : [];
   const indexedForms = partForms.map((forms, index) => {

@@ -13,7 +13,7 @@ import {
 } from "./negations";
 import { addMeaningForms } from "./translation/meaning-forms";
 import { startTermLookup, type TermLookup } from "./translation/recognize-terms";
-import { cacheByWord } from "./word-cache";
+import { cacheByWord, MAX_CACHED_PART_CHARACTER_COUNT } from "./word-cache";
 
 /** A simple word, a number or one part of a compound. */
 export interface TextPosition {
@@ -37,13 +37,18 @@ const MAX_CACHED_CHARACTER_COUNT = 500_000;
 
 type WordPart = Pick<TextPosition, "forms" | "spellings" | "lookup">;
 
+/** Takes the spellings of a part, joined by spaces. */
+const getPartLookup = cacheByWord((text, language) => {
+  const spellings = text.split(" ");
+  return { spellings, lookup: startTermLookup(spellings, language) };
+}, MAX_CACHED_PART_CHARACTER_COUNT);
+
 function analyzeWrittenWord(word: string, language: Locale): { isNegation: boolean; parts: WordPart[] } {
   const singulars = ABBREVIATION_PLURAL.test(word) ? tokenizeText(word.slice(0, -1)) : [];
   const parts = tokenizeText(word).flatMap((token) => {
     const { indexedForms, partSpellings } = analyzeToken(token, language);
     return indexedForms.map((forms, index) => {
-      const spellings = partSpellings[index].concat(singulars);
-      const lookup = startTermLookup(spellings, language);
+      const { spellings, lookup } = getPartLookup(partSpellings[index].concat(singulars).join(" "), language);
       return { forms: forms.concat(index > 0 ? CONTINUATION_MARKER : singulars), spellings, lookup };
     });
   });

@@ -2,6 +2,9 @@ import type { Locale } from "@/i18n/locales";
 
 type WordFunction<Result> = (word: string, language: Locale) => Result;
 
+/** About 30,000 words. Many compounds share each of their parts. */
+export const MAX_CACHED_PART_CHARACTER_COUNT = 250_000;
+
 /** Returns `analyze` with a cache per language, which is cleared when its words exceed `maxCharacterCount` in total. */
 export function cacheByWord<Result extends object>(
   analyze: WordFunction<Result>,
@@ -15,7 +18,7 @@ export function cacheByWord<Result extends object>(
     let result = caches[language].get(word);
     if (!result) {
       // A substring retains the whole text that it was cut from.
-      const copiedWord = structuredClone(word);
+      const copiedWord = word.split("").join("");
       result = analyze(copiedWord, language);
       if (characterCounts[language] + word.length > maxCharacterCount) {
         caches[language].clear();

@@ -1,6 +1,7 @@
 import type { Locale } from "@/i18n/locales";
 import { groupByKey } from "@/lib/collections/group-by-key";
 import { loadLazily } from "@/lib/runtime/load-lazily";
+import { cacheByWord, MAX_CACHED_PART_CHARACTER_COUNT } from "@/services/search/text/word-cache";
 
 import { readWordList } from "./dictionaries";
 import { selectMorphology } from "./select-morphology";
@@ -47,8 +48,10 @@ function findSplit(word: string, language: Locale): string[] | null {
 /** Splits `word` into its smallest parts, which keep their linking elements and endings. A simple word has one part. */
 export function splitCompound(word: string, language: Locale): string[] {
   const parts = findListedSplit(word, language) ?? findSplit(word, language);
-  return parts ? parts.flatMap((part) => splitCompound(part, language)) : [word];
+  return parts ? parts.flatMap((part) => splitPart(part, language)) : [word];
 }
+
+const splitPart = cacheByWord(splitCompound, MAX_CACHED_PART_CHARACTER_COUNT);
 
 function isKnownWord(word: string, language: Locale): boolean {
   return selectMorphology(word, language).isKnownWord(word);

@@ -1,4 +1,6 @@
-import { getGermanLexicon, type Vocabulary } from "./german-lexicon";
+import { cacheByWord, MAX_CACHED_PART_CHARACTER_COUNT } from "@/services/search/text/word-cache";
+
+import { getGermanLexicon, hashStem, type Vocabulary } from "./german-lexicon";
 import { applyEndingRules, type EndingRule } from "./morphology";
 import { contractLastDigraph } from "./spelling";
 
@@ -47,18 +49,25 @@ function listPossibleBaseForms(word: string): [GermanEntry["wordClass"], string[
   ];
 }
 
-/** Looks up `word`. A base form takes precedence over an inflected form, so "schale" is no plural of "schal". */
-export function findGermanEntry(word: string): GermanEntry | null {
+function lookUpWord(word: string): { entry: GermanEntry | null } {
   const possibleBaseForms = listPossibleBaseForms(word);
   for (const vocabulary of getGermanLexicon().vocabularies) {
     for (const [wordClass, baseForms] of possibleBaseForms) {
       const baseForm = baseForms.find((form) => vocabulary[wordClass].has(form));
       if (baseForm) {
-        return { baseForm, wordClass, source: vocabulary.source };
+        return { entry: { baseForm, wordClass, source: vocabulary.source } };
       }
     }
   }
-  return null;
+  return { entry: null };
+}
+
+const getLookupResult = cacheByWord(lookUpWord, MAX_CACHED_PART_CHARACTER_COUNT);
+
+/** Looks up `word`. A base form takes precedence over an inflected form, so "schale" is no plural of "schal". */
+export function findGermanEntry(word: string): GermanEntry | null {
+  // Splitting a compound looks up dozens of substrings, and few of them are words.
+  return getGermanLexicon().stemHashes.has(hashStem(word)) ? getLookupResult(word, "de").entry : null;
 }
 
 /** Lists what `word` may be without its plural or case ending. */

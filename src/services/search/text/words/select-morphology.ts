@@ -1,4 +1,5 @@
 import type { Locale } from "@/i18n/locales";
+import { cacheByWord, MAX_CACHED_PART_CHARACTER_COUNT } from "@/services/search/text/word-cache";
 
 import { ENGLISH } from "./english";
 import { GERMAN } from "./german";
@@ -16,8 +17,7 @@ function hasListedHead(word: string, morphology: Morphology): boolean {
   return head !== undefined && morphology.getHeadCost(head) === PART_COSTS.listed;
 }
 
-/** Returns the rules for `word` on a marketplace in `language`: those of the other language if only that knows it. */
-export function selectMorphology(word: string, language: Locale): Morphology {
+function findMorphology(word: string, language: Locale): Morphology {
   const { native, foreign } = MORPHOLOGIES[language];
   if (native.isKnownWord(word)) {
     return native;
@@ -25,3 +25,6 @@ export function selectMorphology(word: string, language: Locale): Morphology {
   const isForeign = foreign.isKnownWord(word) || (hasListedHead(word, foreign) && !hasListedHead(word, native));
   return isForeign ? foreign : native;
 }
+
+/** Returns the rules for a word on a marketplace in a language: those of the other language if only that knows it. */
+export const selectMorphology = cacheByWord(findMorphology, MAX_CACHED_PART_CHARACTER_COUNT);

@@ -8,7 +8,7 @@ const MAX_EXCERPT_LENGTH = 200;
 const MAX_RAW_TEXT_LENGTH = 10 * MAX_DESCRIPTION_LENGTH;
 
 /** Unpaired surrogates, and control characters (NUL among them) other than whitespace. */
-const UNPRINTABLE_CHARACTERS = /(?!\s)[\p{Control}\p{Surrogate}]/gu;
+const UNPRINTABLE_CHARACTERS = /[\p{Control}\p{Surrogate}](?<!\s)/gu;
 
 /** A value that is present but unreadable. The message completes the sentence "FIELD VALUE …". */
 export class ValueError extends Error {
