@@ -7,6 +7,7 @@ import { createMatchNotifications } from "@/services/alerts/notifications/match-
 import type { DetailPage, SourceAuction } from "@/services/ingestion/sources/marketplace-source";
 import { compareAuctions } from "@/services/ingestion/sync/auction-changes";
 import { applyChanges, hasChangedEnd } from "@/services/ingestion/sync/store-auctions";
+import { analyzeChanges } from "@/services/ingestion/sync/upsert-auctions";
 import { loadPricingContext } from "@/services/pricing/price-columns";
 
 import { omitDeferredMatches } from "./deferred-alerts";
@@ -61,7 +62,10 @@ async function storeAuction(
   const { stored, listed } = change;
   const pricingContext = await loadPricingContext(transaction, marketplace);
   // A page does not show that the list has the auction again.
-  const changes = [{ stored, listed: { ...listed, missingSince: stored.missingSince } }];
+  const changes = await analyzeChanges(
+    [{ stored, listed: { ...listed, missingSince: stored.missingSince } }],
+    language,
+  );
   const matches = await applyChanges(transaction, changes, { marketplaceId, language, pricingContext }, now);
   await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
   const activeCountChange = Number(listed.status === "ACTIVE") - Number(stored.status === "ACTIVE");

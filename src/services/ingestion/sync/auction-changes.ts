@@ -16,10 +16,10 @@ type StoredAuction = StoredVersion & TrackedFields & KnownListing & Pick<Auction
 export type ListedAuction = SourceAuction &
   TrackedFields & { statedStatus?: AuctionStatus; missingSince?: Date | null };
 
-export interface AuctionChange {
+export interface AuctionChange<Listed = ListedAuction> {
   /** Null for a new auction. */
   stored: StoredAuction | null;
-  listed: ListedAuction;
+  listed: Listed;
 }
 
 /** The result of comparing one item of a snapshot with its stored version. */

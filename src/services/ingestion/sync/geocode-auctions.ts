@@ -7,13 +7,11 @@ import { runWithMarketplaceLock } from "./sync-run-lifecycle";
 
 const WITHOUT_SOURCE_COORDINATES = { OR: [{ latitude: null }, { longitude: null }, { isLocationApproximate: true }] };
 
-export type GeocodedAuction = ListedAuction & AuctionPosition;
-
 /** Adds a position to each of a batch of auctions that the source lists without coordinates. */
-export async function geocodeListedAuctions(
+export async function geocodeListedAuctions<Listed extends ListedAuction>(
   client: DatabaseClient,
-  auctions: ListedAuction[],
-): Promise<GeocodedAuction[]> {
+  auctions: Listed[],
+): Promise<(Listed & AuctionPosition)[]> {
   const unlocatedAuctions = auctions.filter(({ latitude, longitude }) => latitude === null || longitude === null);
   const positions = await geocodeAddresses(client, unlocatedAuctions);
   const positionsById = new Map(unlocatedAuctions.map(({ id }, index) => [id, positions[index]]));

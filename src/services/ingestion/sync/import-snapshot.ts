@@ -8,11 +8,11 @@ import { getDetailSettings, listDetailWarnings } from "@/services/ingestion/deta
 import { requestUnlistedDetails } from "@/services/ingestion/details/listed-details";
 import { linkNewIdRelists } from "@/services/ingestion/history/relists";
 import type { SourceSnapshot } from "@/services/ingestion/sources/marketplace-source";
-import { findMatches } from "@/services/search/matching/find-matches";
 
 import { getConfirmedEndCutoff, setAuctionStatus } from "./auction-status";
 import { adoptChangedIds } from "./changed-ids";
 import { type AbsenceResult, reconcileMissingAuctions } from "./missing-auctions";
+import { NewAuctionMatcher } from "./new-auction-matcher";
 import { storeAuctions, type StoreResult } from "./store-auctions";
 import type { RunningSync } from "./sync-run-lifecycle";
 
@@ -44,12 +44,14 @@ async function announceNewAuctions(
   transaction: DatabaseClient,
   marketplace: Marketplace,
   auctionIds: string[],
+  matcher: NewAuctionMatcher,
   now: Date,
 ): Promise<void> {
   for (const ids of splitIntoBatches(auctionIds)) {
     await linkNewIdRelists(transaction, ids, now);
-    const matches = await omitDeferredMatches(transaction, marketplace, await findMatches(transaction, ids));
-    await createMatchNotifications(transaction, matches, now);
+  }
+  for await (const matches of matcher.listMatches()) {
+    await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
   }
 }
 
@@ -78,10 +80,11 @@ export async function importSnapshot(
     await adoptChangedIds(transaction, sync.marketplace.id, snapshot);
   }
   const absence = await reconcileMissingAuctions(transaction, sync.marketplace, snapshot, now);
+  const matcher = new NewAuctionMatcher(transaction);
   const result = snapshot.isUnchanged
     ? await confirmListedAuctions(transaction, sync.marketplace.id, snapshot.fetchedAt, now)
-    : await storeAuctions(transaction, sync, snapshot, now);
-  await announceNewAuctions(transaction, sync.marketplace, result.newActiveIds, now);
+    : await storeAuctions(transaction, sync, snapshot, now, matcher);
+  await announceNewAuctions(transaction, sync.marketplace, result.newActiveIds, matcher, now);
   if (isSearchSource(getStoredSource(sync.marketplace))) {
     await recordSearchHits(transaction, sync.marketplace.id, snapshot);
   }

@@ -5,7 +5,7 @@ import { createMatchNotifications } from "@/services/alerts/notifications/match-
 import { runWithWatchNotifications } from "@/services/alerts/watches/watch-notifications";
 import { omitDeferredMatches } from "@/services/ingestion/details/deferred-alerts";
 import { getDetailSettings } from "@/services/ingestion/details/detail-rows";
-import { mergeListedDetails, saveListedDetails } from "@/services/ingestion/details/listed-details";
+import { type ListedDetail, mergeListedDetails, saveListedDetails } from "@/services/ingestion/details/listed-details";
 import { recordPriceChanges } from "@/services/ingestion/history/record-price-changes";
 import { linkSameIdRelists } from "@/services/ingestion/history/relists";
 import type { SourceAuction, SourceSnapshot } from "@/services/ingestion/sources/marketplace-source";
@@ -16,17 +16,20 @@ import { type AuctionChange, compareAuctions } from "./auction-changes";
 import { geocodeListedAuctions } from "./geocode-auctions";
 import { endsAfter } from "./known-values";
 import { FieldCounter, listReplacedFields } from "./lost-fields";
+import type { NewAuctionMatcher } from "./new-auction-matcher";
 import { copyAuctionVersions, findNewMatches } from "./new-matches";
 import { mergePendingTerms } from "./pending-terms";
 import { reindexAuctionsByIds } from "./reindex-auctions";
 import { type AuctionCounts, recordProgress, type RunningSync } from "./sync-run-lifecycle";
-import { type RowContext, upsertAuctions } from "./upsert-auctions";
+import { analyzeChanges, type AnalyzedAuction, type RowContext, upsertAuctions } from "./upsert-auctions";
+
+/** The first batch is analyzed, and the last one written, with nothing else to do. */
+const BATCH_SIZE = 500;
 
 export interface StoreResult {
   counts: AuctionCounts;
   /** The stored auctions whose end changed by any amount. */
   changedEndAuctionIds: string[];
-  /** The new active auctions, which are not matched yet. */
   newActiveIds: string[];
   /** One warning per lost field, and per cause of unreadable detail pages. */
   fieldWarnings: SyncIssue[];
@@ -66,7 +69,7 @@ function removeDuplicates(auctions: SourceAuction[]): SourceAuction[] {
 /** Writes `changes`. Of a stored auction, notifies the watchers, and returns the matches of only the listed version. */
 export async function applyChanges(
   transaction: DatabaseClient,
-  changes: AuctionChange[],
+  changes: AuctionChange<AnalyzedAuction>[],
   context: RowContext,
   now: Date,
 ): Promise<Match[]> {
@@ -86,12 +89,16 @@ export async function applyChanges(
   return findNewMatches(transaction, storedIds, previousVersions);
 }
 
-/** Stores the new and changed auctions of `snapshot` in batches, and creates the notifications about changed ones. */
+/**
+ * Stores the new and changed auctions of `snapshot` in batches, and creates the notifications about changed ones.
+ * The new active ones are left to `matcher`.
+ */
 export async function storeAuctions(
   transaction: DatabaseClient,
   { id: syncRunId, marketplace }: RunningSync,
   snapshot: SourceSnapshot,
   now: Date,
+  matcher?: NewAuctionMatcher,
 ): Promise<StoreResult> {
   const { id: marketplaceId, language } = marketplace;
   const remappedFields = listReplacedFields(marketplace, snapshot.auctions);
@@ -104,9 +111,29 @@ export async function storeAuctions(
   const newActiveIds: string[] = [];
   const auctions = removeDuplicates(snapshot.auctions);
   let storedItemCount = 0;
+  let writePreviousBatch: (() => Promise<void>) | undefined;
+
+  async function writeBatch(
+    itemCount: number,
+    changes: AuctionChange<AnalyzedAuction>[],
+    details?: ListedDetail[],
+  ): Promise<void> {
+    let matches: Match[] = [];
+    if (changes.length > 0) {
+      matches = await applyChanges(transaction, changes, { marketplaceId, language, pricingContext }, now);
+      void mergePendingTerms();
+      await matcher?.addAuctions(changes.filter(isNewActiveAuction).map(({ listed }) => listed));
+    }
+    if (details) {
+      await saveListedDetails(transaction, details, changes, listContext);
+    }
+    await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
+    storedItemCount += itemCount;
+    await recordProgress(syncRunId, { storedItemCount });
+  }
 
   await recordProgress(syncRunId, { usableItemCount: auctions.length });
-  for (const batch of splitIntoBatches(auctions)) {
+  for (const batch of splitIntoBatches(auctions, BATCH_SIZE)) {
     const details = getDetailSettings(marketplace) && (await mergeListedDetails(transaction, batch, listContext));
     const mergedBatch = details?.map(({ mergedAuction }) => mergedAuction) ?? batch;
     const comparisons = await compareAuctions(transaction, mergedBatch, {
@@ -125,18 +152,11 @@ export async function storeAuctions(
     changedEndAuctionIds.push(...changes.filter(hasChangedEnd).map(({ listed }) => listed.id));
     newActiveIds.push(...changes.filter(isNewActiveAuction).map(({ listed }) => listed.id));
 
-    let matches: Match[] = [];
-    if (changes.length > 0) {
-      matches = await applyChanges(transaction, changes, { marketplaceId, language, pricingContext }, now);
-      void mergePendingTerms();
-    }
-    if (details) {
-      await saveListedDetails(transaction, details, changes, listContext);
-    }
-    await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
-    storedItemCount += batch.length;
-    await recordProgress(syncRunId, { storedItemCount });
+    // PostgreSQL writes the previous batch while Node.js analyzes this one.
+    const [analyzedChanges] = await Promise.all([analyzeChanges(changes, language), writePreviousBatch?.()]);
+    writePreviousBatch = () => writeBatch(batch.length, analyzedChanges, details);
   }
+  await writePreviousBatch?.();
   return {
     counts,
     changedEndAuctionIds,

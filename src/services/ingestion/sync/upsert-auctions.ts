@@ -3,11 +3,12 @@ import { setImmediate } from "node:timers/promises";
 import { Prisma } from "@/generated/prisma/client";
 import type { Locale } from "@/i18n/locales";
 import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
+import type { AuctionPosition } from "@/services/catalog/localities/geocode-addresses";
 import { buildPriceColumns, type PricingContext } from "@/services/pricing/price-columns";
 import { ANALYZER_VERSION } from "@/services/search/text/analyzer-version";
 import { buildSearchTerms } from "@/services/search/text/auction-terms";
 
-import type { GeocodedAuction } from "./geocode-auctions";
+import type { AuctionChange, ListedAuction } from "./auction-changes";
 
 // Assigning a key column would lock the row against inserts that reference it.
 const KEY_COLUMNS = ["id", "marketplace_id", "external_id"];
@@ -15,10 +16,36 @@ const ROWS_PER_STATEMENT = 100;
 
 type AuctionRow = Record<string, unknown>;
 
+/** An auction with the result of `buildSearchTerms`. */
+export type AnalyzedAuction = ListedAuction & { searchTerms: string };
+type GeocodedAuction = AnalyzedAuction & AuctionPosition;
+
 export interface RowContext {
   marketplaceId: string;
   language: Locale;
   pricingContext: PricingContext;
+}
+
+/** Adds the search terms to `changes`. It yields to the event loop, which queries and other jobs need meanwhile. */
+export async function analyzeChanges(
+  changes: AuctionChange[],
+  language: Locale,
+): Promise<AuctionChange<AnalyzedAuction>[]> {
+  const analyzedChanges = [];
+  for (const { stored, listed } of changes) {
+    await setImmediate();
+    analyzedChanges.push({ stored, listed: { ...listed, searchTerms: buildSearchTerms(listed, language) } });
+  }
+  return analyzedChanges;
+}
+
+/** Builds a table of the `search_terms` of `auctions` by their `ordinality`. As JSON, they take longer to parse. */
+export function buildSearchTermTable(auctions: AnalyzedAuction[]): Prisma.Sql {
+  const lines = Buffer.from(auctions.map(({ searchTerms }) => `${searchTerms}\n`).join(""));
+  return Prisma.sql`(
+    SELECT line::tsvector AS search_terms, ordinality
+    FROM string_to_table(convert_from(${lines}, 'UTF8'), chr(10)) WITH ORDINALITY AS lines (line)
+  )`;
 }
 
 function buildAuctionRow(
@@ -66,7 +93,6 @@ function buildAuctionRow(
     latitude: auction.latitude,
     longitude: auction.longitude,
     is_location_approximate: auction.isLocationApproximate,
-    search_terms: buildSearchTerms(auction, language),
     analyzer_version: ANALYZER_VERSION,
     content_hash: auction.contentHash,
     missing_since: auction.missingSince ?? null,
@@ -89,28 +115,21 @@ function buildStatement(auctions: GeocodedAuction[], context: RowContext, stored
   // Buffers make V8 collect garbage sooner than strings do: 60,000 long descriptions peak at 0.8 GB instead of 1.3 GB.
   const rowBytes = Buffer.from(JSON.stringify(rows));
   return Prisma.sql`
-    INSERT INTO auctions (${columnList})
-    SELECT ${columnList}
-    FROM json_populate_recordset(NULL::auctions, convert_from(${rowBytes}, 'UTF8')::json)
-    ${auctions.some(({ id }) => storedIds.has(id)) ? buildConflictClause(columns) : Prisma.empty}`;
+    INSERT INTO auctions (${columnList}, search_terms)
+    SELECT ${columnList}, terms.search_terms
+    FROM json_populate_recordset(NULL::auctions, convert_from(${rowBytes}, 'UTF8')::json) WITH ORDINALITY
+    JOIN ${buildSearchTermTable(auctions)} AS terms USING (ordinality)
+    ${auctions.some(({ id }) => storedIds.has(id)) ? buildConflictClause([...columns, "search_terms"]) : Prisma.empty}`;
 }
 
-/** Updates the `auctions` among `storedIds` and inserts the others, with their search terms and total prices. */
+/** Updates the `auctions` among `storedIds` and inserts the others, with their total prices. */
 export async function upsertAuctions(
   client: DatabaseClient,
   auctions: GeocodedAuction[],
   context: RowContext,
   storedIds = new Set<string>(),
 ): Promise<void> {
-  // Text analysis is most of an import's work in Node.js, so PostgreSQL writes one batch while the next is built.
-  let pendingWrite: Promise<number> | undefined;
   for (const batch of splitIntoBatches(auctions, ROWS_PER_STATEMENT)) {
-    // Awaiting a Prisma query starts it, and setImmediate lets the driver send it before the analysis blocks.
-    const [statement] = await Promise.all([
-      setImmediate().then(() => buildStatement(batch, context, storedIds)),
-      pendingWrite,
-    ]);
-    pendingWrite = client.$executeRaw(statement);
+    await client.$executeRaw(buildStatement(batch, context, storedIds));
   }
-  await pendingWrite;
 }

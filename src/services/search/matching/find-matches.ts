@@ -31,8 +31,10 @@ const FILTER_PREDICATE = buildMatchPredicate(FILTER_OPERANDS);
 const AUCTION_COLUMN_NAME = /(?<=\bauctions\.)\w+/g;
 
 /** The columns of `auctions` that the predicate reads. */
+export const PREDICATE_COLUMN_NAMES = [...new Set(FILTER_PREDICATE.sql.match(AUCTION_COLUMN_NAME))];
+
 const PREDICATE_COLUMNS = Prisma.join(
-  [...new Set(FILTER_PREDICATE.sql.match(AUCTION_COLUMN_NAME))].map((column) =>
+  PREDICATE_COLUMN_NAMES.map((column) =>
     // Concatenation decompresses `search_terms` once per auction, instead of once per candidate.
     column === "search_terms" ? Prisma.sql`search_terms || ''::tsvector AS search_terms` : Prisma.raw(column),
   ),
@@ -75,15 +77,17 @@ export function buildMatchQuery(auctionIds: string[], predicate = FILTER_PREDICA
     WHERE ${predicate}`;
 }
 
-/** Matches the active auctions among `auctionIds` against all filters whose subscription notifies about matches. */
-export async function findMatches(client: DatabaseClient, auctionIds: string[]): Promise<Match[]> {
-  if (auctionIds.length === 0) {
-    return [];
-  }
+/** Returns the rows of `pairQuery`, each an `auction_id` and a `filter_id`, whose subscription notifies about matches. */
+export async function collectMatches(client: DatabaseClient, pairQuery: Prisma.Sql): Promise<Match[]> {
   return client.$queryRaw<Match[]>`
     SELECT matches.auction_id AS "auctionId", json_agg(matches.filter_id) AS "filterIds"
-    FROM (${buildMatchQuery(auctionIds)}) AS matches
+    FROM (${pairQuery}) AS matches
     JOIN subscriptions ON subscriptions.filter_id = matches.filter_id
     WHERE subscriptions.notify_on_match AND NOT subscriptions.is_paused
     GROUP BY matches.auction_id`;
+}
+
+/** Matches the active auctions among `auctionIds` against all filters whose subscription notifies about matches. */
+export async function findMatches(client: DatabaseClient, auctionIds: string[]): Promise<Match[]> {
+  return auctionIds.length === 0 ? [] : collectMatches(client, buildMatchQuery(auctionIds));
 }

@@ -31,7 +31,7 @@ describe("a running sync", () => {
 
     const sync = runSync({ auctions: [...firstBatch, buildSourceAuction({ externalId: "locked", title: "Lathe" })] });
     const syncRun = await waitUntil(() =>
-      getPrisma().syncRun.findFirst({ where: { status: "RUNNING", storedItemCount: { gt: 0 } } }),
+      getPrisma().syncRun.findFirst({ where: { status: "RUNNING", storedItemCount: { gte: 1_000 } } }),
     ).finally(() => connection.release(true));
     await sync;
 
