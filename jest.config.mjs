@@ -19,12 +19,14 @@ const ES_MODULE_PACKAGES = [
   "next-intl",
   "nuqs",
   "oauth4webapi",
+  "p-limit",
   "proxy-agent-negotiate",
   "request-filtering-agent",
   "shlex",
   "use-intl",
   "uuid",
   "web-push",
+  "yocto-queue",
 ];
 
 const nextConfig = await nextJest({ dir: "." })({

@@ -18,18 +18,18 @@ import { enqueueOutdatedRows } from "@/services/ingestion/sync/reindex-outdated-
 import { enqueueDueSyncs } from "@/services/ingestion/sync/sync-schedule";
 
 import {
-  createAuctionTasks,
-  createDetailTasks,
   createDispatchTasks,
+  createDownloadTasks,
+  createMaintenanceTasks,
   createPrivateLotTasks,
   createSendTasks,
   type WorkerDependencies,
 } from "./task-lists";
 
-// Each runner and each running job holds a pooled connection.
-const AUCTION_JOB_CONCURRENCY = 8;
-const DETAIL_JOB_CONCURRENCY = 4;
-const PRIVATE_LOT_JOB_CONCURRENCY = 2;
+// Each runner and each maintenance job holds a pooled connection. A job that waits for a server holds none.
+const MAINTENANCE_JOB_CONCURRENCY = 3;
+const DOWNLOAD_JOB_CONCURRENCY = 200;
+const PRIVATE_LOT_JOB_CONCURRENCY = 64;
 const EVERY_MINUTE = "* * * * *";
 const EVERY_HOUR = "0 * * * *";
 /** At most one `prune_expired_rows` job runs, and at most one waits. */
@@ -81,19 +81,19 @@ export async function startWorker(dependencies: WorkerDependencies): Promise<Sto
   const transports = await Promise.all(CHANNELS.map((channel) => createTransport(channel, dependencies).start?.()));
   const heartbeat = await startHeartbeat();
   const messageRunners = await startMessageRunners(dependencies);
-  // The first poll precedes the auction runner, so that it replaces a waiting sync job instead of adding a second one.
+  // The first poll precedes the download runner, so that it replaces a waiting sync job instead of adding a second one.
   const scheduler = await startPolling("sync scheduler", SCHEDULER_INTERVAL_MS, () => enqueueDueSyncs(new Date()));
-  const auctionRunner = await startRunner({
-    taskList: createAuctionTasks(dependencies),
-    concurrency: AUCTION_JOB_CONCURRENCY,
+  const maintenanceRunner = await startRunner({
+    taskList: createMaintenanceTasks(),
+    concurrency: MAINTENANCE_JOB_CONCURRENCY,
     cronItems: [
       { task: "end_overdue_auctions", match: EVERY_MINUTE },
       { task: "prune_expired_rows", match: EVERY_HOUR, options: PRUNE_JOB_OPTIONS },
     ],
   });
-  const detailRunner = await startRunner({
-    taskList: createDetailTasks(dependencies),
-    concurrency: DETAIL_JOB_CONCURRENCY,
+  const downloadRunner = await startRunner({
+    taskList: createDownloadTasks(dependencies),
+    concurrency: DOWNLOAD_JOB_CONCURRENCY,
   });
   const detailScheduler = await startPolling("detail scheduler", DETAIL_INTERVAL_MS, enqueueDetailRefreshes);
   // Users choose these sites, so a slow one must delay neither a sync nor a detail page.
@@ -101,7 +101,7 @@ export async function startWorker(dependencies: WorkerDependencies): Promise<Sto
   const lotScheduler = await startPolling("private lot scheduler", DETAIL_INTERVAL_MS, () =>
     schedulePrivateLots(new Date()),
   );
-  const runners = [...messageRunners, auctionRunner, detailRunner, lotRunner];
+  const runners = [...messageRunners, maintenanceRunner, downloadRunner, lotRunner];
   const jobRecovery = await startJobRecovery(runners.map(({ workerPoolId }) => workerPoolId));
   const reminderScheduler = await startPolling("reminder scheduler", REMINDER_INTERVAL_MS, pollReminders);
   const searchScheduler = await startPolling("search scheduler", SCHEDULER_INTERVAL_MS, () =>

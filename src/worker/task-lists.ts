@@ -27,27 +27,27 @@ function createMarketplaceTask(action: (marketplaceId: string) => Promise<void>)
   return (payload) => action((payload as JobPayloads[MarketplaceTaskName]).marketplaceId);
 }
 
-/** Creates the tasks that write auctions. They can run for minutes. */
-export function createAuctionTasks({ marketplaceSources }: WorkerDependencies): Record<string, Task> {
+/** Creates the tasks that wait for a marketplace's server. */
+export function createDownloadTasks({ marketplaceSources }: WorkerDependencies): Record<string, Task> {
   return {
     sync_marketplace: createMarketplaceTask((marketplaceId) =>
       syncMarketplace(marketplaceId, marketplaceSources, new Date()),
     ),
+    refresh_details: createMarketplaceTask((marketplaceId) =>
+      refreshDetails(marketplaceId, marketplaceSources, new Date()),
+    ),
+  };
+}
+
+/** Creates the tasks that rewrite or delete stored rows. They can run for minutes. */
+export function createMaintenanceTasks(): Record<string, Task> {
+  return {
     reprice_auctions: createMarketplaceTask((marketplaceId) => repriceAuctions(marketplaceId, new Date())),
     reindex_auctions: createMarketplaceTask(reindexAuctions),
     delete_marketplace: createMarketplaceTask(completeMarketplaceDeletion),
     reindex_outdated_rows: reindexOutdatedRows,
     end_overdue_auctions: () => endOverdueAuctions(new Date()),
     prune_expired_rows: () => pruneExpiredRows(new Date()),
-  };
-}
-
-/** Creates the task that reads auctions' own pages. */
-export function createDetailTasks({ marketplaceSources }: WorkerDependencies): Record<string, Task> {
-  return {
-    refresh_details: createMarketplaceTask((marketplaceId) =>
-      refreshDetails(marketplaceId, marketplaceSources, new Date()),
-    ),
   };
 }
 

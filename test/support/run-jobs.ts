@@ -3,7 +3,7 @@ import { runOnce } from "graphile-worker";
 import { getPool } from "@/lib/db/database";
 import { queueLogger } from "@/lib/queue/start-runner";
 import { CHANNELS } from "@/schemas/enums";
-import { createAuctionTasks, createDispatchTasks, createSendTasks } from "@/worker/task-lists";
+import { createDispatchTasks, createDownloadTasks, createMaintenanceTasks, createSendTasks } from "@/worker/task-lists";
 import { createFakeMailSender } from "@test/fakes/mail-sender";
 import { createFakePushSender } from "@test/fakes/push-sender";
 
@@ -22,7 +22,8 @@ export async function runJobs({
 } = {}) {
   const dependencies = { marketplaceSources, mailSender, pushSender };
   const taskList = Object.assign(
-    createAuctionTasks(dependencies),
+    createDownloadTasks(dependencies),
+    createMaintenanceTasks(),
     createDispatchTasks(),
     ...CHANNELS.map((channel) => createSendTasks(channel, dependencies)),
   );

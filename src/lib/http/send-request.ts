@@ -1,9 +1,10 @@
 import type { IncomingHttpHeaders } from "node:http";
-import { Readable } from "node:stream";
+import type { Readable } from "node:stream";
 
-import axios, { type AxiosError, AxiosHeaders, isAxiosError } from "axios";
+import axios, { AxiosHeaders, isAxiosError } from "axios";
 import { RequestFilteringHttpAgent, RequestFilteringHttpsAgent } from "request-filtering-agent";
 
+import type { ReserveBytes } from "./download-budget";
 import { DownloadError, type HttpMethod } from "./download-error";
 import { DEFAULT_CONTENT_TYPE } from "./request-template";
 
@@ -19,6 +20,8 @@ export interface RequestLimits {
   isBodyIgnored?: boolean;
   /** Covers one request, including its response body. */
   timeoutMs: number;
+  /** Awaited for each chunk of the body. The wait does not count towards `timeoutMs`. */
+  reserveBytes?: ReserveBytes;
 }
 
 export interface HttpResponse {
@@ -30,8 +33,44 @@ export interface HttpResponse {
   bytes: Buffer;
 }
 
+/** A timeout that can be suspended. The `timeout` option of axios does not end a body that keeps arriving slowly. */
+class RequestTimeout extends AbortController {
+  private timer?: NodeJS.Timeout;
+  private resumeTime = 0;
+
+  constructor(private remainingMs: number) {
+    super();
+    this.resume();
+  }
+
+  resume(): void {
+    this.resumeTime = performance.now();
+    this.timer = setTimeout(() => this.abort(), Math.max(0, this.remainingMs));
+  }
+
+  suspend(): void {
+    clearTimeout(this.timer);
+    this.remainingMs -= performance.now() - this.resumeTime;
+  }
+}
+
+async function readBody(body: Readable, limits: RequestLimits, timeout: RequestTimeout): Promise<Buffer> {
+  if (limits.isBodyIgnored) {
+    body.destroy();
+    return Buffer.alloc(0);
+  }
+  const chunks: Buffer[] = [];
+  for await (const chunk of body as AsyncIterable<Buffer>) {
+    chunks.push(chunk);
+    timeout.suspend();
+    await limits.reserveBytes?.(chunk.length);
+    timeout.resume();
+  }
+  return Buffer.concat(chunks);
+}
+
 function convertToDownloadError(
-  error: AxiosError,
+  error: NodeJS.ErrnoException,
   method: HttpMethod,
   url: string,
   limits: RequestLimits,
@@ -70,8 +109,9 @@ export async function sendRequest(
   body?: string,
 ): Promise<HttpResponse> {
   const method = body === undefined ? "GET" : "POST";
+  const timeout = new RequestTimeout(limits.timeoutMs);
   try {
-    const response = await axios<Buffer | Readable>(url, {
+    const response = await axios<Readable>(url, {
       method,
       // axios would quote a string that is not valid JSON.
       data: body === undefined ? undefined : Buffer.from(body),
@@ -83,21 +123,21 @@ export async function sendRequest(
       maxRedirects: 0,
       validateStatus: null,
       maxContentLength: limits.isBodyIgnored ? -1 : limits.maxByteCount,
-      responseType: limits.isBodyIgnored ? "stream" : "arraybuffer",
-      // The `timeout` option does not end a body that keeps arriving slowly.
-      signal: AbortSignal.timeout(limits.timeoutMs),
+      responseType: "stream",
+      signal: timeout.signal,
     });
-    if (response.data instanceof Readable) {
-      response.data.destroy();
-    }
     return {
       method,
       url,
       status: response.status,
       headers: response.headers as IncomingHttpHeaders,
-      bytes: response.data instanceof Readable ? Buffer.alloc(0) : response.data,
+      bytes: await readBody(response.data, limits, timeout),
     };
   } catch (error) {
-    throw isAxiosError(error) ? convertToDownloadError(error, method, url, limits) : error;
+    // The body fails with the plain errors of the socket and of zlib.
+    const isTransferError = isAxiosError(error) || (error as NodeJS.ErrnoException).code !== undefined;
+    throw isTransferError ? convertToDownloadError(error as Error, method, url, limits) : error;
+  } finally {
+    timeout.suspend();
   }
 }

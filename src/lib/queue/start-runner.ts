@@ -9,6 +9,14 @@ import { getLogger, redactUrls } from "@/lib/logging/logger";
 import type { Stoppable } from "./start-polling";
 
 const RECONNECT_INTERVAL_MS = 1_000;
+const MAX_POLLING_SLOT_COUNT = 8;
+/**
+ * One poll for all slots of a runner. It fetches single jobs, because a batch can hold two jobs of one named queue.
+ * A job that no slot takes returns to the other workers after `ttl`.
+ */
+const SHARED_POLLING = { localQueue: { size: 1, ttl: 1_000 }, pollInterval: 500 };
+/** This advice is for slots that need a connection and finish quickly, not for those that wait for a server. */
+const CONCURRENCY_ADVICE = /smaller than (your )?concurrency/;
 
 interface RunnerSettings {
   taskList: Record<string, Task>;
@@ -28,7 +36,8 @@ const LOG_LEVELS = { error: "error", warning: "warn", info: "debug", debug: "deb
 export const queueLogger = new Logger((scope) => (level, message, meta) => {
   // The other lines repeat the error without redaction.
   const [firstLine] = message.split("\n");
-  getLogger()[LOG_LEVELS[level]]({ ...scope, err: meta?.error }, redactUrls(firstLine));
+  const logLevel = CONCURRENCY_ADVICE.test(firstLine) ? "debug" : LOG_LEVELS[level];
+  getLogger()[logLevel]({ ...scope, err: meta?.error }, redactUrls(firstLine));
 });
 
 /** graphile-worker ends the process if the connection is refused while it records a job's result. */
@@ -50,10 +59,16 @@ export async function startRunner({ taskList, concurrency, cronItems = [] }: Run
   const workerPoolId = new Promise<string>((resolve) =>
     events.once("pool:create", ({ workerPool }) => resolve(workerPool.id)),
   );
+  const hasSharedPolling = concurrency > MAX_POLLING_SLOT_COUNT;
+  if (hasSharedPolling) {
+    // No notification announces that the next job of a named queue has become available.
+    events.on("job:complete", ({ worker }) => worker.workerPool.nudge(1));
+  }
   const runner = await run({
     pgPool: getPool(),
     taskList: Object.fromEntries(Object.entries(taskList).map(([name, task]) => [name, deferResultDuringOutage(task)])),
     concurrency,
+    preset: { worker: hasSharedPolling ? SHARED_POLLING : {} },
     parsedCronItems: parseCronItems(cronItems),
     events,
     logger: queueLogger,

@@ -13,10 +13,12 @@ function waitForSyncRun(status) {
   return waitUntil(() => getPrisma().syncRun.findFirst({ where: { status } }));
 }
 
-async function startStalledSync() {
+async function startStalledSyncs(count) {
   const server = await startFeedServer((_request, response) => response.write("["));
-  await createFeedMarketplace({ url: server.url }, "slow-market");
-  await waitUntil(() => server.requests.length === 1);
+  for (let index = 0; index < count; index++) {
+    await createFeedMarketplace({ url: server.url }, `slow-market-${index}`);
+  }
+  await waitUntil(() => server.requests.length === count);
 }
 
 beforeAll(openBackgroundDatabase);
@@ -35,8 +37,8 @@ describe("a worker with the feed source", () => {
     await worker.stop();
   });
 
-  it("syncs another marketplace while a response stalls", async () => {
-    await startStalledSync();
+  it("syncs another marketplace while 50 responses stall", async () => {
+    await startStalledSyncs(50);
 
     await createFeedMarketplace({ url: (await serveJson(buildFeedItems("a"))).url }, "fast-market");
 
@@ -45,7 +47,7 @@ describe("a worker with the feed source", () => {
 
   it("sends mail while a response stalls", async () => {
     const user = await createUser({ email: "ida@example.com" });
-    await startStalledSync();
+    await startStalledSyncs(1);
 
     await queueAccountMail(getPrisma(), user.id, "PASSWORD_RESET", new Date());
 

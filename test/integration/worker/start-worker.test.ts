@@ -60,13 +60,13 @@ describe("the worker", () => {
     expect(filter.analyzerVersion).toBe(ANALYZER_VERSION);
   });
 
-  it("sends mail while every sync slot is blocked", async () => {
+  it("sends mail while syncs are blocked", async () => {
     for (let index = 0; index < 12; index++) {
       await createMarketplace({ id: `slow-market-${index}`, source: { type: "blocking" } });
     }
     const user = await createUser({ email: "ida@example.com" });
     await addWorker();
-    await waitUntil(() => blockingSource.fetchCount === 8);
+    await waitUntil(() => blockingSource.fetchCount === 12);
 
     await queueAccountMail(getPrisma(), user.id, "PASSWORD_RESET", new Date());
 

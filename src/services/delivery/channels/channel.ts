@@ -1,6 +1,7 @@
 import type { OutboxMessage, Prisma } from "@/generated/prisma/client";
 import type { ApiError } from "@/lib/api/api-error";
 import type { DatabaseClient } from "@/lib/db/database";
+import type { TryLock } from "@/lib/db/session-locks";
 import type { Stoppable } from "@/lib/queue/start-polling";
 import type { SessionUser } from "@/schemas/account";
 import type { FailureCode, MailOutageCause } from "@/schemas/failure-code";
@@ -27,10 +28,10 @@ export interface Channel {
 
 /** The part of a channel that only the worker loads. */
 export interface ChannelTransport {
-  /** How many messages one worker sends at a time. Each holds a pooled connection, and briefly a second one. */
+  /** How many messages one worker sends at a time. One that waits for a server holds no connection. */
   concurrency: number;
   /** Renders and sends a message. A thrown error counts as a temporary failure of this message alone. */
-  deliver(transaction: DatabaseClient, attempt: Attempt): Promise<AttemptOutcome>;
+  deliver(attempt: Attempt): Promise<AttemptOutcome>;
   /** Starts background work. The worker stops it after the last running job. */
   start?(): Promise<Stoppable>;
   circuitBreaker?: CircuitBreaker;
@@ -64,7 +65,7 @@ export type Admission = "ADMITTED" | "HELD" | "PROBE";
 /** Holds all messages of a channel during an outage of the one server that they pass through. */
 export interface CircuitBreaker {
   /** Decides whether a message may be attempted, and holds it if not. */
-  admitMessage(transaction: DatabaseClient, messageId: string, now: Date): Promise<Admission>;
+  admitMessage(tryLock: TryLock, messageId: string, now: Date): Promise<Admission>;
   /** Starts or extends an outage if `failure` indicates one. Returns whether it has held `message`. */
   holdFailedMessage(
     transaction: DatabaseClient,

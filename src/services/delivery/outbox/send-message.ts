@@ -1,9 +1,17 @@
+import pLimit from "p-limit";
+
 import { type OutboxMessage, Prisma } from "@/generated/prisma/client";
 import { type DatabaseClient, getPrisma } from "@/lib/db/database";
+import { runWithSessionLocks, type TryLock } from "@/lib/db/session-locks";
 import { getLogger, redactUrls, serializeError } from "@/lib/logging/logger";
 import { skipQuietHours } from "@/lib/time/quiet-hours";
 import type { MessageSummary } from "@/schemas/message-summary";
-import type { AttemptFailure, AttemptOutcome, ChannelTransport } from "@/services/delivery/channels/channel";
+import type {
+  AttemptFailure,
+  AttemptOutcome,
+  ChannelTransport,
+  CircuitBreaker,
+} from "@/services/delivery/channels/channel";
 import { createTransport, type MessageSenders } from "@/services/delivery/channels/transport-registry";
 import { buildAnnouncementJoins, buildCrossDeliveryQuery } from "@/services/delivery/content/announcement-conditions";
 import { findAnnouncementRows } from "@/services/delivery/content/announcement-rows";
@@ -14,8 +22,8 @@ import { enqueueSendJobs } from "./queue-message";
 import { planRetry } from "./retry-schedule";
 
 const LOCK_RETRY_DELAY_MS = 10_000;
-/** Exceeds the SMTP timeouts, because a rollback after the server has accepted the mail would send it again. */
-const ATTEMPT_TIMEOUT_MS = 60 * 60_000;
+/** Many attempts can wait for a server, but only a few can run the queries that load their content. */
+const limitLoading = pLimit(4);
 
 /** Returns the time until which quiet hours hold a queued message, or null if it can be sent at `now`. */
 async function getHoldTime(client: DatabaseClient, message: OutboxMessage, now: Date): Promise<Date | null> {
@@ -31,43 +39,36 @@ async function getHoldTime(client: DatabaseClient, message: OutboxMessage, now: 
   return rows.some(({ hasWatchReminder }) => hasWatchReminder) ? null : sendAt;
 }
 
-// Unlike a lease, this lock ends with a killed worker. Unlike a row lock, it does not delay deleting the user.
-async function tryLockMessage(transaction: DatabaseClient, messageId: string): Promise<boolean> {
-  const [{ isLocked }] = await transaction.$queryRaw<{ isLocked: boolean }[]>`
-    SELECT pg_try_advisory_xact_lock(hashtextextended(${messageId}, 0)) AS "isLocked"`;
-  return isLocked;
-}
-
 /**
  * Locks the earlier queued messages about cross-listings of the auctions in `message`. Concurrent attempts would both
  * announce the lot. Only the later message yields, so one of the two always proceeds.
  */
-async function tryLockCrossListingMessages(transaction: DatabaseClient, message: OutboxMessage): Promise<boolean> {
-  const rows = await transaction.$queryRaw<{ messageId: string }[]>`
+async function tryLockCrossListingMessages(tryLock: TryLock, message: OutboxMessage): Promise<boolean> {
+  const rows = await getPrisma().$queryRaw<{ messageId: string }[]>`
     SELECT DISTINCT carried.message_id AS "messageId"
     FROM deliveries
     ${buildAnnouncementJoins("deliveries")}
     CROSS JOIN LATERAL (${buildCrossDeliveryQuery(Prisma.sql`${message.channel}::channel`)}) AS carried
     WHERE deliveries.message_id = ${message.id}::uuid AND carried.status = 'QUEUED' AND carried.id < deliveries.id`;
-  const lockResults = await Promise.all(rows.map(({ messageId }) => tryLockMessage(transaction, messageId)));
+  const lockResults = await Promise.all(rows.map(({ messageId }) => tryLock(messageId)));
   return lockResults.every(Boolean);
 }
 
+async function loadSummary(message: OutboxMessage, now: Date): Promise<MessageSummary | null> {
+  const rows = await findAnnouncementRows(getPrisma(), message, now);
+  const includedNotificationIds = rows.flatMap((row) => row.notificationIds);
+  await recordOmissions(message, includedNotificationIds, now);
+  return loadMessageSummary(getPrisma(), message, rows, now);
+}
+
 async function attemptDelivery(
-  transaction: DatabaseClient,
   message: OutboxMessage,
   transport: ChannelTransport,
   now: Date,
 ): Promise<AttemptOutcome> {
   try {
-    let summary: MessageSummary | null = null;
-    if (message.type === "NOTIFICATIONS") {
-      const rows = await findAnnouncementRows(transaction, message, now);
-      const includedNotificationIds = rows.flatMap((row) => row.notificationIds);
-      await recordOmissions(message, includedNotificationIds, now);
-      summary = await loadMessageSummary(transaction, message, rows, now);
-    }
-    return await transport.deliver(transaction, { message, summary, now });
+    const summary = message.type === "NOTIFICATIONS" ? await limitLoading(() => loadSummary(message, now)) : null;
+    return await transport.deliver({ message, summary, now });
   } catch (error) {
     const { name, message: reason } = serializeError(error);
     return { status: "QUEUED", failureCode: "TEMPORARY_FAILURE", lastError: `${name}: ${reason}` };
@@ -103,27 +104,16 @@ async function recordFailure(
   }
 }
 
-async function sendAdmittedMessage(
+async function recordOutcome(
   transaction: DatabaseClient,
   message: OutboxMessage,
-  transport: ChannelTransport,
-  isProbe: boolean,
-  now: Date,
+  outcome: AttemptOutcome,
+  { circuitBreaker, isProbe, finishedAt }: { circuitBreaker?: CircuitBreaker; isProbe: boolean; finishedAt: Date },
 ): Promise<void> {
-  const startTime = performance.now();
-  const holdTime = await getHoldTime(transaction, message, now);
-  if (holdTime) {
-    await transaction.outboxMessage.updateMany({ where: { id: message.id }, data: { isHeld: false } });
-    await enqueueSendJobs(transaction, [message], holdTime);
-    return;
-  }
-
-  const outcome = await attemptDelivery(transaction, message, transport, now);
-  const finishedAt = new Date(now.getTime() + performance.now() - startTime);
   if ("failureCode" in outcome) {
     // A spam filter can quote a link of the message in its reply.
     const failure = { ...outcome, lastError: redactUrls(outcome.lastError) };
-    if (await transport.circuitBreaker?.holdFailedMessage(transaction, message, failure, isProbe, finishedAt)) {
+    if (await circuitBreaker?.holdFailedMessage(transaction, message, failure, isProbe, finishedAt)) {
       await recordAttempt(transaction, message, { isHeld: true });
     } else {
       await recordFailure(transaction, message, failure, finishedAt);
@@ -132,34 +122,51 @@ async function sendAdmittedMessage(
   }
   const sentAt = outcome.status === "SENT" ? finishedAt : null;
   if (isProbe && sentAt) {
-    await transport.circuitBreaker?.endOutage(transaction);
+    await circuitBreaker?.endOutage(transaction);
   }
   await recordAttempt(transaction, message, { status: outcome.status, sentAt, failureCode: null });
 }
 
+async function sendAdmittedMessage(
+  message: OutboxMessage,
+  transport: ChannelTransport,
+  isProbe: boolean,
+  now: Date,
+): Promise<void> {
+  const startTime = performance.now();
+  const holdTime = await getHoldTime(getPrisma(), message, now);
+  if (holdTime) {
+    await getPrisma().outboxMessage.updateMany({ where: { id: message.id }, data: { isHeld: false } });
+    await enqueueSendJobs(getPrisma(), [message], holdTime);
+    return;
+  }
+  const outcome = await attemptDelivery(message, transport, now);
+  const finishedAt = new Date(now.getTime() + performance.now() - startTime);
+  const context = { circuitBreaker: transport.circuitBreaker, isProbe, finishedAt };
+  await getPrisma().$transaction((transaction) => recordOutcome(transaction, message, outcome, context));
+}
+
 /** Makes one attempt to send a queued message, unless quiet hours or an outage hold it. Safe to call concurrently. */
 export async function sendMessage(messageId: string, senders: MessageSenders, now: Date): Promise<void> {
-  const probedCircuitBreaker = await getPrisma().$transaction(
-    async (transaction) => {
-      const hasLock = await tryLockMessage(transaction, messageId);
-      const message = await transaction.outboxMessage.findUnique({ where: { id: messageId, status: "QUEUED" } });
-      if (!message) {
-        return null;
-      }
-      if (!hasLock || !(await tryLockCrossListingMessages(transaction, message))) {
-        // The lock can belong to a dead worker whose connection has not timed out, which leaves no other job.
-        await enqueueSendJobs(transaction, [message], new Date(now.getTime() + LOCK_RETRY_DELAY_MS));
-        return null;
-      }
-      const transport = createTransport(message.channel, senders);
-      const admission = (await transport.circuitBreaker?.admitMessage(transaction, messageId, now)) ?? "ADMITTED";
-      if (admission !== "HELD") {
-        await sendAdmittedMessage(transaction, message, transport, admission === "PROBE", now);
-      }
-      return admission === "PROBE" ? transport.circuitBreaker : null;
-    },
-    { timeout: ATTEMPT_TIMEOUT_MS },
-  );
+  // Unlike a row lock, an advisory lock does not delay deleting the user.
+  const probedCircuitBreaker = await runWithSessionLocks(async (tryLock) => {
+    const hasLock = await tryLock(messageId);
+    const message = await getPrisma().outboxMessage.findUnique({ where: { id: messageId, status: "QUEUED" } });
+    if (!message) {
+      return null;
+    }
+    if (!hasLock || !(await limitLoading(() => tryLockCrossListingMessages(tryLock, message)))) {
+      // The lock can belong to a dead worker whose connection has not timed out, which leaves no other job.
+      await enqueueSendJobs(getPrisma(), [message], new Date(now.getTime() + LOCK_RETRY_DELAY_MS));
+      return null;
+    }
+    const transport = createTransport(message.channel, senders);
+    const admission = (await transport.circuitBreaker?.admitMessage(tryLock, messageId, now)) ?? "ADMITTED";
+    if (admission !== "HELD") {
+      await sendAdmittedMessage(message, transport, admission === "PROBE", now);
+    }
+    return admission === "PROBE" ? transport.circuitBreaker : null;
+  });
   // A probe that was cancelled or postponed is followed by the next without waiting for the worker's poll.
   await probedCircuitBreaker?.releaseHeldMessages(now);
 }

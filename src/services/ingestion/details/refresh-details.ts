@@ -1,11 +1,15 @@
+import pLimit from "p-limit";
+
 import type { Marketplace } from "@/generated/prisma/client";
 import { getPrisma } from "@/lib/db/database";
+import type { ReserveBytes } from "@/lib/http/download-budget";
 import { getLogger } from "@/lib/logging/logger";
 import { createClock } from "@/lib/time/clock";
 import { toSourceMarketplace } from "@/services/ingestion/marketplaces/source-settings";
 import { type MarketplaceSources, SourceError } from "@/services/ingestion/sources/marketplace-source";
 import { reindexFilters } from "@/services/ingestion/sync/reindex-filters";
 import { countRequest } from "@/services/ingestion/sync/request-quota";
+import { runWithDownloadBudget } from "@/services/ingestion/sync/sync-limits";
 import { runWithDispatch, runWithMarketplaceLock } from "@/services/ingestion/sync/sync-run-lifecycle";
 
 import { hasDeferredAlerts, releaseDeferredAlerts } from "./deferred-alerts";
@@ -15,6 +19,8 @@ import { type PageAttempt, storeAttempts } from "./store-pages";
 
 /** A batch starts no further request after this time, so that a page that has become urgent waits only briefly. */
 const BATCH_TIMEOUT_MS = 15_000;
+/** A batch can wait for a long import of its marketplace, so it takes no slot of the imports. */
+const limitTransactions = pLimit(3);
 
 interface Batch {
   attempts: PageAttempt[];
@@ -44,6 +50,7 @@ async function readDuePages(
   marketplace: Marketplace,
   marketplaceSources: MarketplaceSources,
   getCurrentTime: () => Date,
+  reserveBytes: ReserveBytes,
 ): Promise<Batch> {
   if (!(await canSendRequests(marketplace, getCurrentTime()))) {
     return EMPTY_BATCH;
@@ -57,6 +64,7 @@ async function readDuePages(
   const readPage = marketplaceSources[sourceMarketplace.source.type]?.createDetailReader?.(sourceMarketplace, {
     countRequest: () => countRequest(marketplace.id, requestLimit, getCurrentTime()),
     getCurrentTime,
+    reserveBytes,
   });
   if (!readPage) {
     return EMPTY_BATCH;
@@ -117,7 +125,9 @@ export async function refreshDetails(
     return;
   }
   // Deferred alerts are released even if no request is possible, as with secrets that cannot be decrypted.
-  const batch = await readDuePages(marketplace, marketplaceSources, getCurrentTime).catch((error: unknown) => {
+  const batch = await runWithDownloadBudget((reserveBytes) =>
+    readDuePages(marketplace, marketplaceSources, getCurrentTime, reserveBytes),
+  ).catch((error: unknown) => {
     getLogger().warn({ marketplaceId, err: error }, "Detail pages cannot be requested");
     return EMPTY_BATCH;
   });
@@ -125,6 +135,6 @@ export async function refreshDetails(
   if (hasWork || !getDetailSettings(marketplace)) {
     // After an upgrade, a filter that the rebuild has not reached yet would miss its matches.
     await reindexFilters();
-    await storeBatch(marketplaceId, batch, getCurrentTime);
+    await limitTransactions(() => storeBatch(marketplaceId, batch, getCurrentTime));
   }
 }

@@ -1,5 +1,7 @@
 import { once } from "node:events";
 
+import pLimit from "p-limit";
+
 import { BYTES_PER_MEGABYTE } from "@/lib/http/send-request";
 import type { LotPreview } from "@/schemas/lot-preview";
 import { convertPageError, type LoadedPage } from "@/services/ingestion/sources/feed/page";
@@ -13,6 +15,7 @@ import type { LotTask } from "./lot-values";
 const DOWNLOAD_TIMEOUT_SECONDS = 8;
 const READ_TIMEOUT_SECONDS = 6;
 const MAX_PAGE_BYTE_COUNT = 5 * BYTES_PER_MEGABYTE;
+const MAX_REFRESH_PROCESS_COUNT = 2;
 
 export interface LotPageOptions extends Pick<LotTask, "timeZone" | "currency"> {
   /** The private IP addresses and CIDR ranges that may be requested. The default is none. */
@@ -20,6 +23,7 @@ export interface LotPageOptions extends Pick<LotTask, "timeZone" | "currency"> {
 }
 
 const pool = new ProcessPool<LotTask, LotPreview>("dist/lot-process.cjs");
+const limitRefreshProcesses = pLimit(MAX_REFRESH_PROCESS_COUNT);
 
 /** Downloads a lot's page as a crawler, or throws a SourceError. The timeout includes robots.txt and redirects. */
 export async function downloadLotPage(url: string, allowedAddresses: string[] = []): Promise<LoadedPage> {
@@ -55,5 +59,6 @@ export async function parseLotPage(task: LotTask): Promise<LotPreview> {
 
 /** Downloads and reads a lot's page, or throws a SourceError. A value that the page does not state is null. */
 export async function readLotPage(url: string, { allowedAddresses, ...context }: LotPageOptions): Promise<LotPreview> {
-  return parseLotPage({ page: await downloadLotPage(url, allowedAddresses), ...context });
+  const page = await downloadLotPage(url, allowedAddresses);
+  return limitRefreshProcesses(() => parseLotPage({ page, ...context }));
 }

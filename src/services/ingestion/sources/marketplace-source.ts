@@ -1,3 +1,4 @@
+import type { ReserveBytes } from "@/lib/http/download-budget";
 import type { Locale } from "@/i18n/locales";
 import type { AuctionStatus, Category, Condition, VatBase } from "@/schemas/enums";
 import type { SyncIssue } from "@/schemas/sync-run";
@@ -131,6 +132,8 @@ interface FetchProgress {
 }
 
 export interface FetchOptions {
+  /** Awaited for the bytes that the fetch loads into memory. */
+  reserveBytes?: ReserveBytes;
   reportProgress?: (progress: FetchProgress) => Promise<void> | void;
   /** Awaited before each request that counts against the marketplace's quota. It prevents the request by throwing. */
   countRequest?: () => Promise<void>;
@@ -143,7 +146,7 @@ export interface FetchOptions {
   shouldReadNextPage?: (pageAuctions: SourceAuction[], pageCount: number) => Promise<boolean>;
 }
 
-export interface DetailOptions extends Pick<FetchOptions, "countRequest"> {
+export interface DetailOptions extends Pick<FetchOptions, "countRequest" | "reserveBytes"> {
   getCurrentTime: () => Date;
 }
 

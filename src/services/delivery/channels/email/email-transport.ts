@@ -1,4 +1,4 @@
-import { type DatabaseClient, getPrisma } from "@/lib/db/database";
+import { getPrisma } from "@/lib/db/database";
 import { startPolling, type Stoppable } from "@/lib/queue/start-polling";
 import type { Attempt, AttemptOutcome, ChannelTransport } from "@/services/delivery/channels/channel";
 
@@ -10,15 +10,11 @@ import { MailRejectionError, type MailSender } from "./mail-sender";
 const MAX_CONCURRENCY = 8;
 const HELD_MAIL_INTERVAL_MS = 1_000;
 
-async function deliverMail(
-  client: DatabaseClient,
-  attempt: Attempt,
-  mailSender: MailSender | null,
-): Promise<AttemptOutcome> {
+async function deliverMail(attempt: Attempt, mailSender: MailSender | null): Promise<AttemptOutcome> {
   if (!mailSender) {
     return { status: "FAILED", failureCode: "MAIL_NOT_CONFIGURED", lastError: "The worker has no SMTP_URL" };
   }
-  const mail = await composeMail(client, attempt);
+  const mail = await composeMail(getPrisma(), attempt);
   if (!mail) {
     return { status: "CANCELLED" };
   }
@@ -59,7 +55,7 @@ export function createEmailTransport(mailSender: MailSender | null): ChannelTran
   return {
     // A job that waited for an SMTP connection would still be attempted after an outage has started.
     concurrency: Math.min(mailSender?.maxConnectionCount ?? 1, MAX_CONCURRENCY),
-    deliver: (transaction, attempt) => deliverMail(transaction, attempt, mailSender),
+    deliver: (attempt) => deliverMail(attempt, mailSender),
     start: () => startEmailTransport(mailSender),
     circuitBreaker: mailCircuitBreaker,
   };

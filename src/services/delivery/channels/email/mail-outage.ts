@@ -1,5 +1,6 @@
 import type { MailOutage, OutboxMessage } from "@/generated/prisma/client";
 import { type DatabaseClient, getPrisma } from "@/lib/db/database";
+import { runWithSessionLocks, type TryLock } from "@/lib/db/session-locks";
 import { getLogger } from "@/lib/logging/logger";
 import type { Admission, AttemptFailure, CircuitBreaker } from "@/services/delivery/channels/channel";
 import { enqueueSendJobs } from "@/services/delivery/outbox/queue-message";
@@ -15,18 +16,12 @@ function getNextProbeTime(probeCount: number, now: Date): Date {
   return new Date(now.getTime() + Math.min(FIRST_PROBE_DELAY_MS * 2 ** probeCount, MAX_PROBE_DELAY_MS));
 }
 
-async function tryLockProbe(transaction: DatabaseClient): Promise<boolean> {
-  const [{ isLocked }] = await transaction.$queryRaw<{ isLocked: boolean }[]>`
-    SELECT pg_try_advisory_xact_lock(hashtextextended('mail_probe', 0)) AS "isLocked"`;
-  return isLocked;
-}
-
 /** Counts after locking, because the previous probe can have postponed the next one in the meantime. */
-async function tryStartProbe(transaction: DatabaseClient, outage: MailOutage, now: Date): Promise<boolean> {
+async function tryStartProbe(tryLock: TryLock, outage: MailOutage, now: Date): Promise<boolean> {
   return (
     outage.nextProbeAt <= now &&
-    (await tryLockProbe(transaction)) &&
-    (await transaction.mailOutage.count({ where: { nextProbeAt: { lte: now } } })) > 0
+    (await tryLock("mail_probe")) &&
+    (await getPrisma().mailOutage.count({ where: { nextProbeAt: { lte: now } } })) > 0
   );
 }
 
@@ -38,16 +33,16 @@ async function holdMessage(client: DatabaseClient, id: string, { cause, lastErro
   });
 }
 
-/** A probe excludes others until `transaction` ends. */
-async function admitMail(transaction: DatabaseClient, messageId: string, now: Date): Promise<Admission> {
-  const outage = await transaction.mailOutage.findFirst();
+/** A probe excludes others until its attempt ends. */
+async function admitMail(tryLock: TryLock, messageId: string, now: Date): Promise<Admission> {
+  const outage = await getPrisma().mailOutage.findFirst();
   if (!outage) {
     return "ADMITTED";
   }
-  if (await tryStartProbe(transaction, outage, now)) {
+  if (await tryStartProbe(tryLock, outage, now)) {
     return "PROBE";
   }
-  await holdMessage(transaction, messageId, outage);
+  await holdMessage(getPrisma(), messageId, outage);
   return "HELD";
 }
 
@@ -119,7 +114,7 @@ export function releaseHeldMail(now: Date): Promise<void> {
         data: { isHeld: false },
       });
       await enqueueSendJobs(transaction, messages);
-    } else if (await tryStartProbe(transaction, outage, now)) {
+    } else if (await runWithSessionLocks((tryLock) => tryStartProbe(tryLock, outage, now))) {
       await enqueueSendJobs(transaction, [probeMessage]);
     }
   });

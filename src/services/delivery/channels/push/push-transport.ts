@@ -1,5 +1,5 @@
 import type { PushSubscription } from "@/generated/prisma/client";
-import type { DatabaseClient } from "@/lib/db/database";
+import { type DatabaseClient, getPrisma } from "@/lib/db/database";
 import { parseRetryAfter } from "@/lib/http/retry-after";
 import { getLogger, redactUrls } from "@/lib/logging/logger";
 import type { Attempt, AttemptFailure, AttemptOutcome, ChannelTransport } from "@/services/delivery/channels/channel";
@@ -9,7 +9,7 @@ import { composePush } from "./compose-push";
 import { removeExpiredDevice } from "./push-devices";
 import type { PushMessage, PushSender } from "./push-sender";
 
-const CONCURRENCY = 4;
+const CONCURRENCY = 100;
 // Microsoft's push service throttles with 406.
 const RETRYABLE_CLIENT_ERROR_CODES = [406, 408, 429];
 
@@ -81,11 +81,8 @@ function combineFailures(results: DeviceResult[], now: Date): AttemptFailure {
 }
 
 /** Sends a push to each device that has not accepted it yet. It ends as sent if any device accepts it. */
-async function deliverPush(
-  client: DatabaseClient,
-  attempt: Attempt,
-  pushSender: PushSender | null,
-): Promise<AttemptOutcome> {
+async function deliverPush(attempt: Attempt, pushSender: PushSender | null): Promise<AttemptOutcome> {
+  const client = getPrisma();
   const { message, now } = attempt;
   const receipts = await client.pushReceipt.findMany({ where: { messageId: message.id } });
   const push = await composePush(client, attempt);
@@ -99,12 +96,11 @@ async function deliverPush(
 
   const devices = await client.pushSubscription.findMany({
     where: { userId: message.userId, id: { notIn: receipts.map((receipt) => receipt.pushSubscriptionId) } },
-    // Concurrent messages lock the devices in the same order, so they cannot deadlock.
     orderBy: { id: "asc" },
   });
   const results = await Promise.all(devices.map((device) => sendToDevice(pushSender, device, push, now)));
   for (const result of results) {
-    await recordResult(client, message.id, result, now);
+    await client.$transaction((transaction) => recordResult(transaction, message.id, result, now));
   }
 
   const failedResults = results.filter(({ status }) => status !== "ACCEPTED");
@@ -121,5 +117,5 @@ async function deliverPush(
 
 /** Creates the transport that sends pushes through `pushSender`. If that is null, each push fails. */
 export function createPushTransport(pushSender: PushSender | null): ChannelTransport {
-  return { concurrency: CONCURRENCY, deliver: (transaction, attempt) => deliverPush(transaction, attempt, pushSender) };
+  return { concurrency: CONCURRENCY, deliver: (attempt) => deliverPush(attempt, pushSender) };
 }

@@ -1,5 +1,5 @@
 import type { Webhook } from "@/generated/prisma/client";
-import type { DatabaseClient } from "@/lib/db/database";
+import { type DatabaseClient, getPrisma } from "@/lib/db/database";
 import { DAY_MS } from "@/lib/time/durations";
 import { CHANNELS } from "@/schemas/enums";
 import type { WebhookFailure } from "@/schemas/webhook";
@@ -12,7 +12,7 @@ import { composeWebhook } from "./compose-webhook";
 import { type PostResult, postWebhook } from "./post-webhook";
 import { HEALTHY_STATE } from "./webhooks";
 
-const CONCURRENCY = 4;
+const CONCURRENCY = 100;
 const MAX_FAILURE_PERIOD_MS = DAY_MS;
 const HTTP_GONE = 410;
 
@@ -79,7 +79,8 @@ function combineFailures(failedWebhooks: FailedWebhook[], now: Date): AttemptFai
 }
 
 /** Posts a message to each active webhook that has not accepted it yet. It ends as sent if any of them accepts it. */
-async function deliverWebhook(client: DatabaseClient, attempt: Attempt): Promise<AttemptOutcome> {
+async function deliverWebhook(attempt: Attempt): Promise<AttemptOutcome> {
+  const client = getPrisma();
   const { message, now } = attempt;
   const receipts = await client.webhookReceipt.findMany({ where: { messageId: message.id } });
   const webhooks = await client.webhook.findMany({
@@ -96,15 +97,17 @@ async function deliverWebhook(client: DatabaseClient, attempt: Attempt): Promise
   const results = await Promise.all(
     dueWebhooks.map((webhook) => postWebhook(webhook, message.id, bodies[webhook.format], now)),
   );
-  for (const [index, webhook] of dueWebhooks.entries()) {
-    const failedWebhook = await recordResult(client, webhook, results[index], attempt);
-    if (failedWebhook) {
-      failedWebhooks.push(failedWebhook);
+  await client.$transaction(async (transaction) => {
+    for (const [index, webhook] of dueWebhooks.entries()) {
+      const failedWebhook = await recordResult(transaction, webhook, results[index], attempt);
+      if (failedWebhook) {
+        failedWebhooks.push(failedWebhook);
+      }
     }
-  }
-  if (failedWebhooks.some(({ status }) => status !== "ACTIVE")) {
-    await queueDisabledNotices(client, message.userId, now);
-  }
+    if (failedWebhooks.some(({ status }) => status !== "ACTIVE")) {
+      await queueDisabledNotices(transaction, message.userId, now);
+    }
+  });
 
   const isAccepted = receipts.length > 0 || failedWebhooks.length < webhooks.length;
   const failure = combineFailures(failedWebhooks, now);

@@ -1,3 +1,5 @@
+import pLimit from "p-limit";
+
 import { type DetailSettings, type FeedSettings, feedSettingsSchema } from "@/schemas/feed-source";
 import {
   type DetailOptions,
@@ -15,17 +17,19 @@ import type { RequestSettings } from "./requests/page-requests";
 
 /** Applies to the download and to the mapping. It is short, because the pages of watched auctions wait meanwhile. */
 const TIMEOUT_SECONDS = 15;
+const MAX_PROCESS_COUNT = 4;
 
 const pool = new ProcessPool<DetailTask, DetailPage>("dist/detail-process.cjs");
+const limitProcesses = pLimit(MAX_PROCESS_COUNT);
 
 /** Creates the function that downloads auctions' pages as a crawler. That function throws a SourceError. */
 export function createDetailLoader(
   settings: RequestSettings,
   access: FeedAccess,
-  { countRequest, getCurrentTime }: DetailOptions,
+  { getCurrentTime, ...options }: DetailOptions,
 ): (request: SourceRequest) => Promise<LoadedPage> {
   const limitedAccess = { timeoutMs: TIMEOUT_SECONDS * 1_000, ...access };
-  const loadPage = createPageLoader(settings, limitedAccess, getCurrentTime(), { countRequest, isCrawling: true });
+  const loadPage = createPageLoader(settings, limitedAccess, getCurrentTime(), { ...options, isCrawling: true });
 
   return async (request) => {
     try {
@@ -48,7 +52,8 @@ export function createFeedDetailReader(
 
   return async (auction) => {
     const page = await loadPage(auction.detailRequest);
-    const [detailPage] = await pool.collectOutputs({ page, auction, settings, marketplace }, TIMEOUT_SECONDS);
+    const task = { page, auction, settings, marketplace };
+    const [detailPage] = await limitProcesses(() => pool.collectOutputs(task, TIMEOUT_SECONDS));
     return detailPage;
   };
 }

@@ -1,4 +1,5 @@
 import { BYTES_PER_MEGABYTE } from "@/lib/http/send-request";
+import { createSizeLimiter } from "@/lib/runtime/size-limiter";
 import { MAX_PAGE_COUNT } from "@/schemas/feed-source";
 import type { SyncIssue } from "@/schemas/sync-run";
 import { type SourceAuction, SourceError } from "@/services/ingestion/sources/marketplace-source";
@@ -12,6 +13,11 @@ const BASE_TIMEOUT_SECONDS = 60;
 const TIMEOUT_SECONDS_PER_MEGABYTE = 2;
 
 const pool = new ProcessPool<PageTask, PageOutput>("dist/page-process.cjs");
+const limitProcesses = createSizeLimiter([
+  { maxSize: 0.1 * BYTES_PER_MEGABYTE, concurrency: 3 },
+  { maxSize: 5 * BYTES_PER_MEGABYTE, concurrency: 3 },
+  { maxSize: Infinity, concurrency: 2 },
+]);
 
 export type MappedPage = MappedItems & Omit<SelectedPage, "items">;
 
@@ -63,7 +69,8 @@ function getTimeoutSeconds({ page }: PageTask): number {
 /** Decodes, parses and maps a page in a child process. It throws a SourceError at the time or memory limit. */
 export async function mapPageInProcess(task: PageTask, seconds = getTimeoutSeconds(task)): Promise<MappedPage> {
   const page: MappedPage = { auctions: [], issues: [], nextPage: null };
-  for (const { auctions = [], issues = [], ...pageEnd } of await pool.collectOutputs(task, seconds)) {
+  const outputs = await limitProcesses(task.page.bytes.length, () => pool.collectOutputs(task, seconds));
+  for (const { auctions = [], issues = [], ...pageEnd } of outputs) {
     page.auctions.push(...auctions);
     page.issues.push(...issues);
     Object.assign(page, pageEnd);

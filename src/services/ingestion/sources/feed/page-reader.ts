@@ -46,7 +46,7 @@ export class PageReader {
     this.isSearch = options.query !== undefined;
     this.fetchedAt = now;
     this.sourceState = this.isSearch ? null : (marketplace.sourceState ?? null);
-    this.loadPage = createPageLoader(settings, access, now, { countRequest: options.countRequest });
+    this.loadPage = createPageLoader(settings, access, now, options);
     this.getSyncTime = createClock(now);
   }
 

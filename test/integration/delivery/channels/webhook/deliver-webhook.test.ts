@@ -228,7 +228,7 @@ describe("a failure", () => {
 it("sends another user's message while a slow webhook has a backlog", async () => {
   const [slowUser, otherUser] = [await createUser(), await createUser()];
   const pendingResponses = [];
-  const responses = Array(webhookTransport.concurrency).fill((response) => pendingResponses.push(response));
+  const responses = Array(3).fill((response) => pendingResponses.push(response));
   const slowWebhook = await addWebhook(slowUser, { responses });
   const otherWebhook = await addWebhook(otherUser);
   await Promise.all(responses.map(() => queueTest(slowUser)));

@@ -2,9 +2,16 @@ import { readFile, realpath, stat } from "node:fs/promises";
 import path from "node:path";
 import { fileURLToPath, pathToFileURL } from "node:url";
 
+import type { ReserveBytes } from "@/lib/http/download-budget";
 import { BYTES_PER_MEGABYTE } from "@/lib/http/send-request";
 import { type LoadedPage, MAX_PAGE_BYTE_COUNT } from "@/services/ingestion/sources/feed/page";
 import { SourceError, type SourceState } from "@/services/ingestion/sources/marketplace-source";
+
+interface FileOptions {
+  feedDirectory?: string;
+  now: Date;
+  reserveBytes?: ReserveBytes;
+}
 
 function isInDirectory(filePath: string, directory: string): boolean {
   return filePath.startsWith(path.join(directory, path.sep));
@@ -28,7 +35,11 @@ function createUnreadableError(url: string, reason: string): SourceError {
   return new SourceError("FILE_UNREADABLE", `${url} cannot be read: ${reason}`, { params: { reason } });
 }
 
-async function readFilePage(filePath: string, previousState: SourceState | null, now: Date): Promise<LoadedPage> {
+async function readFilePage(
+  filePath: string,
+  previousState: SourceState | null,
+  { now, reserveBytes }: FileOptions,
+): Promise<LoadedPage> {
   const url = pathToFileURL(filePath).href;
   const stats = await stat(filePath);
   // Reading a named pipe would block indefinitely.
@@ -44,6 +55,7 @@ async function readFilePage(filePath: string, previousState: SourceState | null,
   const isUnchanged = previousState?.fileVersion === fileVersion;
   // The stored time keeps an unchanged file that is dated in the future from looking newer on each sync.
   const fetchedAt = new Date(isUnchanged ? previousState.fetchedAt : Math.min(stats.mtime.getTime(), now.getTime()));
+  await reserveBytes?.(isUnchanged ? 0 : stats.size);
   const bytes = isUnchanged ? Buffer.alloc(0) : await readFile(filePath);
   return { url, bytes, fetchedAt, isUnchanged, sourceState: { fileVersion, fetchedAt: fetchedAt.toISOString() } };
 }
@@ -52,13 +64,14 @@ async function readFilePage(filePath: string, previousState: SourceState | null,
 export async function loadFilePage(
   url: string,
   previousState: SourceState | null,
-  { feedDirectory, now }: { feedDirectory?: string; now: Date },
+  options: FileOptions,
 ): Promise<LoadedPage> {
+  const { feedDirectory } = options;
   if (!feedDirectory) {
     throw new SourceError("FEED_DIRECTORY_NOT_SET", `${url} cannot be read, because FEED_DIRECTORY is not set`);
   }
   try {
-    return await readFilePage(await resolveFilePath(url, feedDirectory), previousState, now);
+    return await readFilePage(await resolveFilePath(url, feedDirectory), previousState, options);
   } catch (error) {
     const { code, name } = error as NodeJS.ErrnoException;
     throw error instanceof SourceError ? error : createUnreadableError(url, code ?? name);

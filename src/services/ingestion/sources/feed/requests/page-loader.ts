@@ -1,6 +1,7 @@
 import { promisify } from "node:util";
 import { gunzip } from "node:zlib";
 
+import type { ReserveBytes } from "@/lib/http/download-budget";
 import { BYTES_PER_MEGABYTE } from "@/lib/http/send-request";
 import {
   convertPageError,
@@ -24,17 +25,19 @@ const GZIP_SIGNATURE = Buffer.from([0x1f, 0x8b]);
 
 export type PageLoader = (request: SourceRequest, previousState: SourceState | null) => Promise<LoadedPage>;
 
-interface LoaderOptions extends Pick<FetchOptions, "countRequest"> {
+interface LoaderOptions extends Pick<FetchOptions, "countRequest" | "reserveBytes"> {
   /** Whether robots.txt and the rate limit per host apply, which they always do for web pages. */
   isCrawling?: boolean;
 }
 
 /** Decompresses a gzip file. Its content identifies it, because an export's URL and Content-Type often do not. */
-async function decompressPage(page: LoadedPage): Promise<LoadedPage> {
+async function decompressPage(page: LoadedPage, reserveBytes?: ReserveBytes): Promise<LoadedPage> {
   if (!GZIP_SIGNATURE.equals(page.bytes.subarray(0, GZIP_SIGNATURE.length))) {
     return page;
   }
   try {
+    // The last four bytes state the decompressed size (RFC 1952).
+    await reserveBytes?.(Math.min(page.bytes.readUInt32LE(page.bytes.length - 4), MAX_PAGE_BYTE_COUNT));
     return { ...page, bytes: await promisify(gunzip)(page.bytes, { maxOutputLength: MAX_PAGE_BYTE_COUNT }) };
   } catch (error) {
     const { code, message } = error as NodeJS.ErrnoException;
@@ -51,7 +54,7 @@ export function createPageLoader(
   settings: RequestSettings,
   access: FeedAccess,
   now: Date,
-  { countRequest, isCrawling }: LoaderOptions = {},
+  { countRequest, reserveBytes, isCrawling }: LoaderOptions = {},
 ): PageLoader {
   const downloadOptions = buildDownloadOptions(settings, access, isCrawling);
   const isSourceOrigin = (url: string): boolean => new URL(url).origin === getSourceUrl(settings).origin;
@@ -59,7 +62,8 @@ export function createPageLoader(
   return async (request, previousState) => {
     if (new URL(request.url).protocol === "file:") {
       return decompressPage(
-        await loadFilePage(request.url, previousState, { feedDirectory: access.feedDirectory, now }),
+        await loadFilePage(request.url, previousState, { feedDirectory: access.feedDirectory, now, reserveBytes }),
+        reserveBytes,
       );
     }
     const prepareRequest = async (url: string): Promise<void> => {
@@ -74,8 +78,8 @@ export function createPageLoader(
         ...downloadOptions.getHeaders?.(url),
         ...(token && isSourceOrigin(url) && { Authorization: `Bearer ${token}` }),
       });
-      const options = { ...downloadOptions, getHeaders, prepareRequest, now };
-      return decompressPage(await loadHttpPage(request, previousState, options));
+      const options = { ...downloadOptions, getHeaders, prepareRequest, reserveBytes, now };
+      return decompressPage(await loadHttpPage(request, previousState, options), reserveBytes);
     };
     const { oauth } = settings;
     if (!oauth || !isSourceOrigin(request.url)) {
