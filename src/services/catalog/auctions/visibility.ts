@@ -4,9 +4,13 @@ import type { ViewerId } from "@/schemas/account";
 
 const MARKETPLACE_ID = Prisma.sql`auctions.marketplace_id`;
 
-/** The condition that a row of `auctions` is no private lot. It reads only the id, which keeps a scan index-only. */
+/**
+ * The condition that a row of `auctions` is no private lot. It reads only the id, which keeps a scan index-only.
+ * Without the NULL row, the planner rescans an empty, analyzed `private_lots` for each auction, with a system call each.
+ */
 export const IS_NOT_PRIVATE_LOT = Prisma.sql`NOT EXISTS (
-  SELECT FROM private_lots WHERE private_lots.auction_id = auctions.id
+  SELECT FROM (SELECT auction_id FROM private_lots UNION ALL SELECT NULL) AS private_lots
+  WHERE private_lots.auction_id = auctions.id
 )`;
 
 /**

@@ -103,7 +103,8 @@ function queryGridCells(condition: Prisma.Sql, zoom: number): Promise<MapCluster
       FROM auctions
       WHERE ${condition}
       -- Prevents inlining, after which the planner would expect one cell per position and sort instead of hashing.
-      OFFSET 0
+      -- An unquoted 0 needs a cast, which would rule out parallel workers.
+      OFFSET '0'
     ) AS matches
     GROUP BY cell_x, cell_y
     ORDER BY "auctionCount" DESC, cell_x, cell_y`;
