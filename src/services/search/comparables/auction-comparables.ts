@@ -1,13 +1,13 @@
 import type { ViewerId } from "@/schemas/account";
 import type { AuctionDetail } from "@/schemas/auction";
-import { type AuctionComparables, OUTCOMES } from "@/schemas/comparables";
+import { type AuctionComparables, type Outcome, OUTCOMES } from "@/schemas/comparables";
 import { getAuction } from "@/services/catalog/auctions/auctions";
 import { loadAccessCondition } from "@/services/catalog/auctions/visibility";
 
 import { findSimilarAuctions } from "./find-similar-auctions";
 import { loadResults } from "./result-rows";
 import { buildTitleProfile, type TitleProfile } from "./title-profile";
-import { estimateWeightedPrice, MIN_SIMILARITY, MIN_TERMS_ONLY_SIMILARITY } from "./weighted-estimate";
+import { estimateWeightedPrice, isSimilarEnough, MIN_SIMILARITY, MIN_TERMS_ONLY_SIMILARITY } from "./weighted-estimate";
 
 const MAX_RESULTS_PER_OUTCOME = 20;
 
@@ -26,6 +26,10 @@ function buildTargetProfile({ title, description, language, condition }: Auction
   };
 }
 
+function isCloselyRelated({ similarity }: { similarity: number }): boolean {
+  return similarity >= MIN_SIMILARITY;
+}
+
 /**
  * Returns the bids, in the auction's currency, at which auctions like its title, or like `words`, ended. Throws a 404
  * error for an unknown id.
@@ -39,8 +43,16 @@ export async function getAuctionComparables(
   const auction = await getAuction(auctionId, now, viewerId);
   const { currency, language } = auction;
   const target = buildTargetProfile(auction, words);
-  const accessCondition = await loadAccessCondition(viewerId);
-  const similarAuctions = await findSimilarAuctions(target, language, { auctionId, accessCondition });
+  // `words` are usually fewer than the terms of a title, which lowers their cosine.
+  const hasUsage = target.year !== null || target.mileage !== null;
+  const minSimilarity = hasUsage || words ? MIN_SIMILARITY : MIN_TERMS_ONLY_SIMILARITY;
+  const allowsEstimate = (outcome: Outcome): boolean => outcome !== "UNSOLD" && !target.isMixedLot;
+  const corpus = { auctionId, accessCondition: await loadAccessCondition(viewerId) };
+  const similarAuctions = await findSimilarAuctions(target, language, corpus, (shortlist, outcome) =>
+    allowsEstimate(outcome) && isSimilarEnough(shortlist, minSimilarity)
+      ? shortlist
+      : shortlist.filter(isCloselyRelated),
+  );
   const results = await loadResults(
     similarAuctions.map(({ id }) => id),
     { currency, priceBasis: "BID" },
@@ -51,15 +63,11 @@ export async function getAuctionComparables(
     return price === undefined ? [] : { ...result, price: (price * target.pieceCount) / profile.pieceCount };
   });
 
-  // `words` are usually fewer than the terms of a title, which lowers their cosine.
-  const hasUsage = target.year !== null || target.mileage !== null;
-  const minSimilarity = hasUsage || words ? MIN_SIMILARITY : MIN_TERMS_ONLY_SIMILARITY;
   const groups = OUTCOMES.map((outcome) => {
     const bestResults = ranking.filter((result) => result.outcome === outcome).slice(0, MAX_RESULTS_PER_OUTCOME);
-    const estimate =
-      outcome === "UNSOLD" || target.isMixedLot ? null : estimateWeightedPrice(bestResults, minSimilarity);
+    const estimate = allowsEstimate(outcome) ? estimateWeightedPrice(bestResults, minSimilarity) : null;
     // An estimate lists all of its results. Without one, loosely related auctions would only mislead.
-    const listedResults = bestResults.filter(({ similarity }) => estimate !== null || similarity >= MIN_SIMILARITY);
+    const listedResults = estimate ? bestResults : bestResults.filter(isCloselyRelated);
     return { outcome, estimate, ids: listedResults.map(({ id }) => id) };
   }).filter(({ ids }) => ids.length > 0);
   const listedIds = new Set(groups.flatMap(({ ids }) => ids));

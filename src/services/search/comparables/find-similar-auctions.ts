@@ -112,11 +112,16 @@ function rankCandidates(
     .sort((left, right) => right.similarity - left.similarity);
 }
 
-/** Finds the auctions of `corpus` that are most similar to `target`, best first. All titles are read in `language`. */
+/**
+ * Finds the auctions of `corpus` that are most similar to `target`, best first. All titles are read in `language`.
+ * `pruneShortlist` receives the best candidates of one outcome with upper bounds of their similarities, and returns
+ * those that can affect the caller's result. Counting the terms of the others would take most of the time.
+ */
 export async function findSimilarAuctions(
   target: TitleProfile,
   language: Locale,
   corpus: Corpus,
+  pruneShortlist: (shortlist: SimilarAuction[], outcome: Outcome) => SimilarAuction[],
 ): Promise<SimilarAuction[]> {
   const frequencies = await countTerms(target.terms, corpus);
   const knownTerms = target.terms.filter(({ stem }) => frequencies.get(stem) !== 0);
@@ -136,7 +141,10 @@ export async function findSimilarAuctions(
   });
   const ranking = rankCandidates(target, candidates, getWeight);
   const shortlist = OUTCOMES.flatMap((outcome) =>
-    ranking.filter((candidate) => candidate.outcome === outcome).slice(0, MAX_SHORTLIST_LENGTH),
+    pruneShortlist(
+      ranking.filter((candidate) => candidate.outcome === outcome).slice(0, MAX_SHORTLIST_LENGTH),
+      outcome,
+    ),
   );
 
   const uncountedTerms = shortlist.flatMap(({ profile }) => profile.terms).filter(({ stem }) => !frequencies.has(stem));

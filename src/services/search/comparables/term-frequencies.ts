@@ -2,7 +2,7 @@ import { LRUCache } from "lru-cache";
 
 import type { Prisma } from "@/generated/prisma/client";
 import { getPrisma } from "@/lib/db/database";
-import { HOUR_MS } from "@/lib/time/durations";
+import { DAY_MS, HOUR_MS } from "@/lib/time/durations";
 import { buildLexeme } from "@/services/search/text/auction-terms";
 
 import type { TitleTerm } from "./title-profile";
@@ -59,7 +59,9 @@ export async function countTerms(terms: TitleTerm[], corpus: Corpus): Promise<Ma
   for (const [index, { count }] of (await queryFrequencies(uncachedTerms, corpus)).entries()) {
     frequencies.set(uncachedTerms[index].stem, count);
     if (count >= MIN_CACHED_FREQUENCY) {
-      frequencyCache.set(getCacheKey(uncachedTerms[index]), count);
+      // New results cannot change a capped count, and recounting those reads the most rows.
+      const ttl = count === MAX_TERM_FREQUENCY ? DAY_MS : HOUR_MS;
+      frequencyCache.set(getCacheKey(uncachedTerms[index]), count, { ttl });
     }
   }
   return frequencies;

@@ -30,10 +30,15 @@ function findWeightedQuantile(prices: ScoredPrice[], fraction: number): number {
   return Math.round(sortedPrices[quantileIndex].price);
 }
 
+/** Returns whether the MIN_SAMPLE_SIZE first of `results` have a mean similarity of at least `minSimilarity`. */
+export function isSimilarEnough(results: Pick<ScoredPrice, "similarity">[], minSimilarity: number): boolean {
+  const topSimilaritySum = results.slice(0, MIN_SAMPLE_SIZE).reduce((sum, { similarity }) => sum + similarity, 0);
+  return topSimilaritySum / MIN_SAMPLE_SIZE >= minSimilarity;
+}
+
 /** Returns the weighted quartiles of `prices`, most similar first, or null if they are too few, dissimilar or scattered. */
 export function estimateWeightedPrice(prices: ScoredPrice[], minSimilarity = MIN_SIMILARITY): PriceEstimate | null {
-  const topSimilaritySum = prices.slice(0, MIN_SAMPLE_SIZE).reduce((sum, { similarity }) => sum + similarity, 0);
-  if (topSimilaritySum / MIN_SAMPLE_SIZE < minSimilarity) {
+  if (!isSimilarEnough(prices, minSimilarity)) {
     return null;
   }
   const totalWeight = sumWeighted(prices);
