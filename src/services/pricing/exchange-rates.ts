@@ -31,8 +31,7 @@ export async function listOutdatedRateCurrencies(now: Date): Promise<string[]> {
       )
       UNION SELECT currency FROM user_preferences
       UNION SELECT currency FROM subscriptions WHERE max_total_price IS NOT NULL
-      UNION SELECT criteria ->> 'currency' FROM filters
-        WHERE coalesce(criteria ->> 'minPrice', criteria ->> 'maxPrice') IS NOT NULL
+      UNION SELECT DISTINCT currency FROM filters WHERE coalesce(min_cents, max_cents) IS NOT NULL
     )
     SELECT currency
     FROM exchange_rates

@@ -11,10 +11,6 @@ import { getPrisma } from "@/lib/db/database";
 import { listRestrictedMarketplaceIds } from "@/services/catalog/auctions/visibility";
 
 const CHRONOLOGICAL_ROWS = { omit: { userId: true }, orderBy: { createdAt: "asc" } } as const;
-const ROWS_WITH_AUCTION = {
-  ...CHRONOLOGICAL_ROWS,
-  include: { auction: { select: { title: true, url: true, marketplaceId: true } } },
-} as const;
 
 // A new column is exported by default, so one that holds a secret must be added to `omit`.
 const USER_DATA_QUERY = {
@@ -26,9 +22,9 @@ const USER_DATA_QUERY = {
     accountTokens: { omit: { userId: true, tokenHash: true, issuerId: true } },
     apiTokens: { ...CHRONOLOGICAL_ROWS, omit: { userId: true, tokenHash: true } },
     filters: CHRONOLOGICAL_ROWS,
-    subscriptions: ROWS_WITH_AUCTION,
-    notifications: ROWS_WITH_AUCTION,
-    hiddenAuctions: ROWS_WITH_AUCTION,
+    subscriptions: CHRONOLOGICAL_ROWS,
+    notifications: CHRONOLOGICAL_ROWS,
+    hiddenAuctions: CHRONOLOGICAL_ROWS,
     pushSubscriptions: { ...CHRONOLOGICAL_ROWS, omit: { userId: true, endpoint: true, p256dh: true, auth: true } },
     pushRemovalNotices: CHRONOLOGICAL_ROWS,
     webhooks: { ...CHRONOLOGICAL_ROWS, omit: { userId: true, encryptedUrl: true, encryptedSecret: true } },
@@ -59,6 +55,19 @@ interface UserDataExport {
   };
 }
 
+/** Sets `auction` on each of `rows`. Prisma's `include` would load an auction once per relation, and bind each id. */
+async function addAuctions(rows: { auctionId: string | null }[], restrictedIds: string[]): Promise<void> {
+  const auctionIds = rows.flatMap(({ auctionId }) => auctionId ?? []);
+  const auctions = await getPrisma().$queryRaw<{ id: string | null }[]>`
+    SELECT id, title, url, marketplace_id AS "marketplaceId"
+    FROM auctions
+    WHERE id = ANY (${auctionIds}::uuid[]) AND marketplace_id <> ALL (${restrictedIds}::text[])`;
+  const auctionsById = new Map(auctions.map(({ id, ...auction }) => [id, auction]));
+  for (const row of rows) {
+    Object.assign(row, { auction: auctionsById.get(row.auctionId) ?? null });
+  }
+}
+
 /** Returns everything that is stored about a user, except secrets and the auctions that the user has no access to. */
 export async function exportUserData(userId: string, now: Date): Promise<UserDataExport> {
   const [user, scheduledDeliveries, unsubscribeLinks, personalFeeds] = await Promise.all([
@@ -79,16 +88,7 @@ export async function exportUserData(userId: string, now: Date): Promise<UserDat
     where: { marketplace: { ownerId: userId } },
     ...PRIVATE_LOT_QUERY,
   });
-  const rows: { auction: { marketplaceId: string } | null }[] = [
-    ...user.subscriptions,
-    ...user.notifications,
-    ...user.hiddenAuctions,
-  ];
-  for (const row of rows) {
-    if (row.auction && restrictedIds.includes(row.auction.marketplaceId)) {
-      row.auction = null;
-    }
-  }
+  await addAuctions([...user.subscriptions, ...user.notifications, ...user.hiddenAuctions], restrictedIds);
   return {
     exportedAt: now,
     user: {

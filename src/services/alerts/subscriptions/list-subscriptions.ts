@@ -50,11 +50,12 @@ export async function listSubscriptions(
   const { section } = query;
   const sectionCondition = section ? Prisma.sql`AND ${buildSectionCondition(section, now)}` : Prisma.empty;
   const condition = Prisma.sql`${buildListCondition(userId, query)} ${sectionCondition}`;
+  const limitClause = buildLimitClause(query);
   const [items, totalCount] = await Promise.all([
-    findSubscriptions(userId, condition, now, buildLimitClause(query), section && SECTION_ORDERS[section]),
-    countSubscriptions(condition),
+    findSubscriptions(userId, condition, now, limitClause, section && SECTION_ORDERS[section]),
+    limitClause === Prisma.empty ? null : countSubscriptions(condition),
   ]);
-  return { items, totalCount };
+  return { items, totalCount: totalCount ?? items.length };
 }
 
 /** Lists the ids of all auctions that a user watches. */
