@@ -63,6 +63,20 @@ export const criteriaArbitrary = fc
   .tuple(commonCriteria, fc.array(restriction, { maxLength: 3 }))
   .map(([criteria, restrictions]) => Object.assign({}, criteria, ...restrictions));
 
+/** Criteria that consist of two or three required clauses. */
+export const conjunctionCriteriaArbitrary = fc.record({
+  keywords: joinWords(
+    fc.oneof(
+      term,
+      fc.tuple(term, term).map((terms) => terms.join(" OR ")),
+    ),
+    2,
+    3,
+  ),
+  searchDescriptions: fc.boolean(),
+  translateKeywords: fc.boolean(),
+});
+
 const negatedWord = fc.tuple(fc.constantFrom("nicht", "ohne", "keine", "not"), word).map((words) => words.join(" "));
 const auctionText = joinWords(fc.oneof({ arbitrary: word, weight: 4 }, negatedWord), 1, 5);
 

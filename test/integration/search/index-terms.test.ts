@@ -1,25 +1,43 @@
 import { getPrisma } from "@/lib/db/database";
 import { filterCriteriaSchema } from "@/schemas/filter-criteria";
 import { loadFormFrequencies } from "@/services/search/matching/form-frequencies";
-import { listFilterIndexTerms } from "@/services/search/matching/index-terms";
+import { listFilterPostings } from "@/services/search/matching/index-terms";
 import { buildSourceAuction, importAuctions } from "@test/fixtures/auctions";
 
-function listIndexTerms(criteria, frequencies = {}) {
+function listPostings(criteria, frequencies = {}) {
   const parsedCriteria = filterCriteriaSchema.parse({
     searchDescriptions: false,
     translateKeywords: false,
     ...criteria,
   });
-  return listFilterIndexTerms(parsedCriteria, new Map(Object.entries<number>(frequencies)));
+  return listFilterPostings(parsedCriteria, new Map(Object.entries<number>(frequencies)));
 }
 
-describe("listFilterIndexTerms", () => {
+function listIndexTerms(criteria, frequencies = {}) {
+  return listPostings(criteria, frequencies).map(({ term }) => term);
+}
+
+describe("listFilterPostings", () => {
   it("selects the rarest keyword", () => {
-    expect(listIndexTerms({ keywords: "makita 18" }, { makita: 0.2, 18: 0.1 })).toEqual(["t:18"]);
+    expect(listIndexTerms({ keywords: "makita 18" }, { makita: 0.2, 18: 0.1 })).toEqual(["en/t:18", "de/t:18"]);
   });
 
   it("selects the longest keyword when there are no statistics", () => {
-    expect(listIndexTerms({ keywords: "18 makita" })).toEqual(["t:makita"]);
+    expect(listIndexTerms({ keywords: "18 makita" })).toEqual(["en/t:makita", "de/t:makita"]);
+  });
+
+  it.each([
+    ["a second keyword", "18 makita", { term: "de/t:makita", companions: ["de/t:18"] }],
+    ["the other part of a compound", "Gabelstapler", { term: "de/t:stapler", companions: ["de/t:gabel"] }],
+    ["the whole prefix", "makit*", { term: "de/prefix:t:mak", prefix: "de/t:makit" }],
+  ])("also requires %s", (_name, keywords, expectedPosting) => {
+    expect(listPostings({ keywords })).toContainEqual(expectedPosting);
+  });
+
+  it("omits the companions if the second keyword has many alternatives", () => {
+    const alternatives = Array.from({ length: 30 }, (_, index) => 1_000 + index).join(", ");
+
+    expect(listPostings({ keywords: `makita (${alternatives})` })).toContainEqual({ term: "de/t:makita" });
   });
 
   it("combines the category of a filter without keywords with its grid cells", () => {

@@ -10,7 +10,7 @@ import { createMarketplace } from "@test/fixtures/marketplaces";
 import { runSearch } from "@test/fixtures/search";
 import { createUser } from "@test/fixtures/users";
 
-import { auctionArbitrary, criteriaArbitrary, WORDS } from "./arbitraries";
+import { auctionArbitrary, conjunctionCriteriaArbitrary, criteriaArbitrary, WORDS } from "./arbitraries";
 
 const SEED = 7;
 // Each auction is imported once per language, and all of them must fit one page.
@@ -75,6 +75,15 @@ describe("search and notification matching", () => {
     const { searchPairs, notificationPairs } = await findPairs(RANDOM_CRITERIA, RANDOM_AUCTIONS);
 
     expect(searchPairs.length).toBeGreaterThan(1_000);
+    expect(notificationPairs).toEqual(searchPairs);
+  });
+
+  it("find the same pairs if several keywords are required", async () => {
+    const criteriaList = fc.sample(conjunctionCriteriaArbitrary, { seed: SEED, numRuns: 120 });
+
+    const { searchPairs, notificationPairs } = await findPairs(criteriaList, RANDOM_AUCTIONS);
+
+    expect(searchPairs.length).toBeGreaterThan(100);
     expect(notificationPairs).toEqual(searchPairs);
   });
 

@@ -101,6 +101,12 @@ describe("a database of format version 1 after the migrations", () => {
     );
   });
 
+  it("keeps the index terms of a filter, for each language, before a worker has started", async () => {
+    const { rows } = await getPool().query("SELECT term FROM filter_postings WHERE filter_id = $1", [filterId]);
+
+    expect(rows).toEqual(expect.arrayContaining([{ term: "en/t:lathe" }, { term: "de/t:drehbank" }]));
+  });
+
   it("keeps mail available before a worker has started", async () => {
     expect(await getPrisma().mailConfiguration.findMany()).toMatchObject([{ isConfigured: true }]);
   });

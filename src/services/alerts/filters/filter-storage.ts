@@ -4,14 +4,15 @@ import { type DatabaseClient, getPrisma } from "@/lib/db/database";
 import type { Filter } from "@/schemas/filter";
 import type { FilterCriteria } from "@/schemas/filter-criteria";
 import { type FormFrequencies, loadFormFrequencies } from "@/services/search/matching/form-frequencies";
-import { listFilterIndexTerms } from "@/services/search/matching/index-terms";
+import { listFilterPostings, type Posting } from "@/services/search/matching/index-terms";
 import { bindOperands } from "@/services/search/matching/predicate-operands";
 import { ANALYZER_VERSION } from "@/services/search/text/analyzer-version";
 
 export interface AnalyzedCriteria {
   criteria: FilterCriteria;
-  /** The result of {@link bindDerivedColumns} for `criteria`. */
+  /** The columns of `filters` that are derived from `criteria`, as bound values with explicit types. */
   derivedColumns: Record<string, Prisma.Sql>;
+  postings: Posting[];
 }
 
 type AnalyzedFilter = Pick<FilterRow, "id" | "userId" | "name" | "sortIndex"> & AnalyzedCriteria;
@@ -21,18 +22,18 @@ export function toFilter({ id, name, criteria, createdAt }: FilterRow): Filter {
   return { id, name, criteria: criteria as FilterCriteria, createdAt: createdAt.toISOString() };
 }
 
-/** Returns the columns of `filters` that are derived from `criteria`, as bound values with explicit types. */
-export function bindDerivedColumns(criteria: FilterCriteria, frequencies: FormFrequencies): Record<string, Prisma.Sql> {
+/** Derives what matching reads from `criteria`. */
+export function compileCriteria(criteria: FilterCriteria, frequencies: FormFrequencies): AnalyzedCriteria {
   return {
-    analyzer_version: Prisma.sql`${ANALYZER_VERSION}::text`,
-    index_terms: Prisma.sql`${listFilterIndexTerms(criteria, frequencies)}::text[]`,
-    ...bindOperands(criteria),
+    criteria,
+    derivedColumns: { analyzer_version: Prisma.sql`${ANALYZER_VERSION}::text`, ...bindOperands(criteria) },
+    postings: listFilterPostings(criteria, frequencies),
   };
 }
 
 /** Call it before a transaction starts: loading the dictionaries and analyzing keywords would count against its timeout. */
 export async function analyzeCriteria(criteria: FilterCriteria): Promise<AnalyzedCriteria> {
-  return { criteria, derivedColumns: bindDerivedColumns(criteria, await loadFormFrequencies(getPrisma())) };
+  return compileCriteria(criteria, await loadFormFrequencies(getPrisma()));
 }
 
 function bindColumns(filter: AnalyzedFilter): Record<string, Prisma.Sql | string | number> {
@@ -44,8 +45,19 @@ function bindColumns(filter: AnalyzedFilter): Record<string, Prisma.Sql | string
   };
 }
 
-/** Inserts new filters in one statement. */
-export async function insertFilters(client: DatabaseClient, filters: AnalyzedFilter[]): Promise<void> {
+/** Replaces the postings of `filters`, whose rows `transaction` has written. */
+export async function replacePostings(
+  transaction: DatabaseClient,
+  filters: Pick<AnalyzedFilter, "id" | "postings">[],
+): Promise<void> {
+  const rows = filters.flatMap(({ id, postings }) => postings.map((posting) => ({ filter_id: id, ...posting })));
+  await transaction.$executeRaw`DELETE FROM filter_postings WHERE filter_id = ANY (${filters.map(({ id }) => id)}::uuid[])`;
+  await transaction.$executeRaw`
+    INSERT INTO filter_postings SELECT * FROM json_populate_recordset(NULL::filter_postings, ${JSON.stringify(rows)}::json)`;
+}
+
+/** Inserts new filters. */
+export async function insertFilters(transaction: DatabaseClient, filters: AnalyzedFilter[]): Promise<void> {
   if (filters.length === 0) {
     return;
   }
@@ -54,15 +66,16 @@ export async function insertFilters(client: DatabaseClient, filters: AnalyzedFil
     const values = Prisma.join(Object.values(bindColumns(filter)));
     return Prisma.sql`(${filter.id}::uuid, ${filter.userId}::uuid, ${values})`;
   });
-  await client.$executeRaw`INSERT INTO filters (id, user_id, ${columns}) VALUES ${Prisma.join(rows)}`;
+  await transaction.$executeRaw`INSERT INTO filters (id, user_id, ${columns}) VALUES ${Prisma.join(rows)}`;
+  await replacePostings(transaction, filters);
 }
 
 /** Inserts or replaces a filter with the columns derived from its criteria. */
-export async function storeFilter(client: DatabaseClient, filter: AnalyzedFilter): Promise<Filter> {
+export async function storeFilter(transaction: DatabaseClient, filter: AnalyzedFilter): Promise<Filter> {
   const valuesByColumn = bindColumns(filter);
   const columns = Prisma.raw(Object.keys(valuesByColumn).join(", "));
   const values = Prisma.join(Object.values(valuesByColumn));
-  const rows = await client.$queryRaw<FilterRow[]>`
+  const rows = await transaction.$queryRaw<FilterRow[]>`
     INSERT INTO filters (id, user_id, ${columns})
     VALUES (${filter.id}::uuid, ${filter.userId}::uuid, ${values})
     ON CONFLICT (id) DO UPDATE SET (${columns}) = (${values})
@@ -71,5 +84,6 @@ export async function storeFilter(client: DatabaseClient, filter: AnalyzedFilter
   if (rows.length === 0) {
     throw new ApiError(409, "ID_IN_USE", `Filter id ${filter.id} is already in use`);
   }
+  await replacePostings(transaction, [filter]);
   return toFilter(rows[0]);
 }

@@ -63,7 +63,7 @@ async function replaceAuctionCandidates(client: DatabaseClient, auctionIds: stri
   await insertCandidates(client, watchJoin, now);
   if (await hasFilterReminders(client)) {
     const matchJoin = Prisma.sql`
-      (${buildMatchQuery(auctionIds)}) AS matches
+      (${buildMatchQuery(auctionIds, Prisma.sql`reminder_minutes <> '{}'`)}) AS matches
       JOIN auctions ON auctions.id = matches.auction_id
       JOIN subscriptions ON subscriptions.filter_id = matches.filter_id`;
     await insertCandidates(client, matchJoin, now);

@@ -33,15 +33,13 @@ export async function markLikelyMatches(
     ...(getDetailSettings(marketplace)?.fieldMappings.currentPrice && { min_cents: Prisma.sql`NULL::float8` }),
   });
   await client.$executeRaw`
-    WITH subscribed_filters AS NOT MATERIALIZED (
-      SELECT filters.* FROM filters JOIN subscriptions ON filter_id = filters.id AND NOT is_paused
-    ),
-    indexed_matches AS MATERIALIZED (
-      SELECT auction_id
-      FROM (${buildMatchQuery(auctionIds, predicate)}) AS matches
-      JOIN subscribed_filters ON subscribed_filters.id = filter_id
-    ),
-    other_filters AS MATERIALIZED (SELECT * FROM subscribed_filters AS filters WHERE ${IS_INDEXED_BY_OPTIONAL_FIELD})
+    WITH indexed_matches AS MATERIALIZED (${buildMatchQuery(auctionIds, Prisma.sql`NOT is_paused`, predicate)}),
+    other_filters AS MATERIALIZED (
+      SELECT filters.*
+      FROM filters
+      JOIN subscriptions ON filter_id = filters.id AND NOT is_paused
+      WHERE ${IS_INDEXED_BY_OPTIONAL_FIELD}
+    )
     UPDATE auction_details
     SET is_likely_match = auctions.id IN (SELECT auction_id FROM indexed_matches)
       OR (

@@ -5,6 +5,7 @@ import {
   collectMatches,
   findMatches,
   type Match,
+  NOTIFIES_ON_MATCH,
   PREDICATE_COLUMN_NAMES,
   selectMatches,
 } from "@/services/search/matching/find-matches";
@@ -71,6 +72,7 @@ function matchFilters(transaction: DatabaseClient, auctionIds: string[], filterI
     SELECT auctions.id AS auction_id, filters.id AS filter_id
     FROM (SELECT * FROM auctions WHERE id = ANY (${auctionIds}::uuid[]) OFFSET 0) AS auctions
     JOIN filters ON filters.id = ANY (${filterIds}::uuid[])
+    JOIN subscriptions ON subscriptions.filter_id = filters.id AND ${NOTIFIES_ON_MATCH}
     WHERE ${buildMatchPredicate(FILTER_OPERANDS)}`;
   return collectMatches(transaction, pairQuery);
 }

@@ -5,7 +5,7 @@ import { type DatabaseClient, getPrisma } from "@/lib/db/database";
 import { getLogger } from "@/lib/logging/logger";
 import type { Filter } from "@/schemas/filter";
 import { filterCriteriaSchema } from "@/schemas/filter-criteria";
-import { bindDerivedColumns } from "@/services/alerts/filters/filter-storage";
+import { compileCriteria, replacePostings } from "@/services/alerts/filters/filter-storage";
 import { loadFormFrequencies } from "@/services/search/matching/form-frequencies";
 import { ANALYZER_VERSION } from "@/services/search/text/analyzer-version";
 
@@ -33,14 +33,15 @@ function lockOutdatedFilters(transaction: DatabaseClient): Promise<Pick<FilterRo
 
 async function updateDerivedColumns(client: DatabaseClient, filters: Pick<Filter, "id" | "criteria">[]): Promise<void> {
   const frequencies = await loadFormFrequencies(client);
-  const rows = filters.map(({ id, criteria }) => ({ id, valuesByColumn: bindDerivedColumns(criteria, frequencies) }));
-  const columns = Object.keys(rows[0].valuesByColumn);
-  const tuples = rows.map((row) => Prisma.sql`(${row.id}::uuid, ${Prisma.join(Object.values(row.valuesByColumn))})`);
+  const rows = filters.map(({ id, criteria }) => ({ id, ...compileCriteria(criteria, frequencies) }));
+  const columns = Object.keys(rows[0].derivedColumns);
+  const tuples = rows.map((row) => Prisma.sql`(${row.id}::uuid, ${Prisma.join(Object.values(row.derivedColumns))})`);
   await client.$executeRaw`
     UPDATE filters
     SET ${Prisma.raw(columns.map((column) => `${column} = reindexed.${column}`).join(", "))}
     FROM (VALUES ${Prisma.join(tuples)}) AS reindexed (id, ${Prisma.raw(columns.join(", "))})
     WHERE filters.id = reindexed.id`;
+  await replacePostings(client, rows);
 }
 
 /** Returns the number of filters in the batch. */

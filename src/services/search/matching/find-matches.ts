@@ -1,7 +1,7 @@
 import { Prisma } from "@/generated/prisma/client";
 import type { DatabaseClient } from "@/lib/db/database";
 
-import { AUCTION_INDEX_TERMS } from "./index-terms";
+import { buildAuctionTermQuery } from "./index-terms";
 import { buildMatchPredicate } from "./match-predicate";
 import { FILTER_OPERANDS } from "./predicate-operands";
 
@@ -27,6 +27,9 @@ export function buildMatchPairQuery(matches: Match[]): Prisma.Sql {
     FROM unnest(${auctionIds}::uuid[], ${filterIdLists}::text[]) AS match (auction_id, filter_id_list)`;
 }
 
+/** Whether a row of `subscriptions` asks for an alert about each match. */
+export const NOTIFIES_ON_MATCH = Prisma.sql`subscriptions.notify_on_match AND NOT subscriptions.is_paused`;
+
 const FILTER_PREDICATE = buildMatchPredicate(FILTER_OPERANDS);
 const AUCTION_COLUMN_NAME = /(?<=\bauctions\.)\w+/g;
 
@@ -43,48 +46,78 @@ const PREDICATE_COLUMNS = Prisma.join(
 /** The columns of `filters` that hold the operands. */
 const OPERAND_COLUMNS = Prisma.join(
   Object.keys(FILTER_OPERANDS).map((column) =>
-    // The slice decompresses `keyword_queries` once per index term, instead of once per candidate.
+    // The slice decompresses `keyword_queries` once per filter, instead of once per candidate.
     column === "keyword_queries" ? Prisma.sql`keyword_queries[:] AS keyword_queries` : Prisma.raw(column),
   ),
 );
 
+// The planner has no statistics on these intermediate results. OFFSET 0 keeps it from reordering a join, and DISTINCT ON
+// tells it that a key is unique, so that it picks a hash join.
+
 /**
- * Builds a query that pairs each filter's operands with the `auction_id` of each active auction among `auctionIds` that
- * shares an index term. It reads the index once per distinct term; OFFSET 0 keeps the planner from reordering the join.
+ * Builds the common table expressions `batch`, the numbered auctions of `auctionIds`, and `candidates`, each `filter_id`
+ * with the `numbers` of the active auctions that satisfy one of its postings. Bitmaps grow with the batch, so pass at
+ * most a few thousand ids.
  */
-export function buildCandidateQuery(auctionIds: string[]): Prisma.Sql {
+export function buildCandidateTables(auctionIds: string[]): Prisma.Sql {
+  const emptyBitmap = Prisma.sql`${"0".repeat(auctionIds.length + 1)}::text::varbit`;
   return Prisma.sql`
-    SELECT filters.*, unnest(postings.auction_ids) AS auction_id
-    FROM (
-      SELECT unnest(${AUCTION_INDEX_TERMS}) AS term, array_agg(id) AS auction_ids
-      FROM auctions
-      -- With a plain equality, the planner would also read a whole partial index.
-      WHERE id = ANY (${auctionIds}::uuid[]) AND status IS NOT DISTINCT FROM 'ACTIVE'
-      GROUP BY term
-    ) AS postings
-    CROSS JOIN LATERAL (
-      SELECT id, ${OPERAND_COLUMNS} FROM filters WHERE index_terms && ARRAY[postings.term] OFFSET 0
-    ) AS filters`;
+    batch AS MATERIALIZED (
+      SELECT *, set_bit(${emptyBitmap}, number, 1) AS bitmap
+      FROM (
+        SELECT row_number() OVER ()::integer AS number, id, status = 'ACTIVE' AS is_active, ${PREDICATE_COLUMNS}
+        FROM auctions
+        WHERE id = ANY (${auctionIds}::uuid[])
+      ) AS auctions
+    ),
+    terms AS MATERIALIZED (${buildAuctionTermQuery(Prisma.sql`(SELECT * FROM batch WHERE is_active)`)}),
+    postings AS (
+      SELECT filter_id, prefix, bitmap, numbers, unnest(coalesce(expansions, companions, ARRAY[terms.term])) AS companion
+      FROM (SELECT * FROM terms ORDER BY term) AS terms,
+        LATERAL (SELECT * FROM filter_postings WHERE term = terms.term OFFSET 0) AS postings
+    ),
+    pairs AS (
+      SELECT filter_id, companions.bitmap, unnest(coalesce(postings.numbers, companions.numbers)) AS number
+      FROM postings
+      JOIN (SELECT DISTINCT ON (term) * FROM terms) AS companions ON companions.term = companion
+      WHERE (prefix IS NULL OR starts_with(companion, prefix)) AND (postings.bitmap & companions.bitmap) <> ${emptyBitmap}
+    ),
+    candidates AS (
+      SELECT filter_id, array_agg(DISTINCT number) AS numbers FROM pairs WHERE get_bit(bitmap, number) = 1 GROUP BY filter_id
+    )`;
 }
 
-/** Builds a query for the `auction_id` and `filter_id` of each match of the active auctions among `auctionIds`. */
-export function buildMatchQuery(auctionIds: string[], predicate = FILTER_PREDICATE): Prisma.Sql {
+/**
+ * Builds a query for the `auction_id` and `filter_id` of each match of the active auctions among `auctionIds`, for the
+ * filters whose row of `subscriptions` satisfies `subscriptionCondition`.
+ */
+export function buildMatchQuery(
+  auctionIds: string[],
+  subscriptionCondition = NOTIFIES_ON_MATCH,
+  predicate = FILTER_PREDICATE,
+): Prisma.Sql {
   return Prisma.sql`
-    SELECT DISTINCT auctions.id AS auction_id, filters.id AS filter_id
-    FROM (${buildCandidateQuery(auctionIds)}) AS filters
-    JOIN (SELECT id, ${PREDICATE_COLUMNS} FROM auctions WHERE id = ANY (${auctionIds}::uuid[]) OFFSET 0) AS auctions
-      ON auctions.id = filters.auction_id
+    WITH ${buildCandidateTables(auctionIds)}
+    SELECT auctions.id AS auction_id, filters.id AS filter_id
+    FROM (
+      -- The planner expects too few rows from unnest, and would hash these wide rows instead of the batch.
+      SELECT filters.*, numbers[generate_subscripts(numbers, 1)] AS number
+      FROM candidates, LATERAL (
+        SELECT id, ${OPERAND_COLUMNS}
+        FROM filters
+        WHERE id = candidates.filter_id
+          AND EXISTS (SELECT FROM subscriptions WHERE filter_id = candidates.filter_id AND ${subscriptionCondition})
+        OFFSET 0
+      ) AS filters
+    ) AS filters
+    JOIN (SELECT DISTINCT ON (number) * FROM batch) AS auctions USING (number)
     WHERE ${predicate}`;
 }
 
-/** Returns the rows of `pairQuery`, each an `auction_id` and a `filter_id`, whose subscription notifies about matches. */
-export async function collectMatches(client: DatabaseClient, pairQuery: Prisma.Sql): Promise<Match[]> {
+/** Runs `pairQuery`, a query for the `auction_id` and `filter_id` of matches, and groups its rows by auction. */
+export function collectMatches(client: DatabaseClient, pairQuery: Prisma.Sql): Promise<Match[]> {
   return client.$queryRaw<Match[]>`
-    SELECT matches.auction_id AS "auctionId", json_agg(matches.filter_id) AS "filterIds"
-    FROM (${pairQuery}) AS matches
-    JOIN subscriptions ON subscriptions.filter_id = matches.filter_id
-    WHERE subscriptions.notify_on_match AND NOT subscriptions.is_paused
-    GROUP BY matches.auction_id`;
+    SELECT auction_id AS "auctionId", json_agg(filter_id) AS "filterIds" FROM (${pairQuery}) AS pairs GROUP BY auction_id`;
 }
 
 /** Matches the active auctions among `auctionIds` against all filters whose subscription notifies about matches. */

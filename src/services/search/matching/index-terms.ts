@@ -6,17 +6,18 @@ import { acceptsUnknownValues } from "@/rules/filters/unknown-criteria";
 import type { FilterCriteria } from "@/schemas/filter-criteria";
 import { buildLexeme, FIELD_MARKER_LENGTH, listTextFields, type TextField } from "@/services/search/text/auction-terms";
 import { analyzeKeywords } from "@/services/search/text/keyword-query";
-import type { PatternCondition } from "@/services/search/text/term-patterns";
+import type { Pattern, PatternCondition } from "@/services/search/text/term-patterns";
 
 import type { FormFrequencies } from "./form-frequencies";
 import { AXIS_COLUMNS } from "./unit-sphere";
 
-// Candidate selection: an auction shares at least one index term with every filter that it matches.
+// Candidate selection: an auction satisfies at least one posting of every filter that it matches.
 
 const MATCH_ALL_TERM = "*";
 const CATEGORY_MARKER = "category:";
 const MARKETPLACE_MARKER = "marketplace:";
 const CELL_SEPARATOR = "@";
+const LANGUAGE_SEPARATOR = "/";
 /** A circle of this radius has at most 64 grid cells. */
 const MAX_INDEXED_RADIUS_KM = 250;
 
@@ -33,65 +34,83 @@ const PREFIX_FREQUENCY = 0.05;
 /** For a form without statistics. It is divided by the form's length, because longer words tend to be rarer. */
 const RARE_FORM_FREQUENCY = 0.005;
 
-/** Index terms of which a matching auction has at least one. */
-interface TermSet {
-  terms: string[];
-  /** The estimated share of auctions that have one of the terms. */
-  frequency: number;
+/** A posting with more companions has none, so that a filter's postings grow linearly with its keywords. */
+const MAX_COMPANION_COUNT = 24;
+
+/** A row of `filter_postings`. An auction is a candidate for the filter if it satisfies all fields. */
+export interface Posting {
+  /** An index term that the auction has. */
+  term: string;
+  /** For a prefix term, what one of its expansions starts with. */
+  prefix?: string;
+  /** For another term, index terms of which the auction also has one. */
+  companions?: string[];
 }
 
-const NOT_INDEXABLE: TermSet = { terms: [], frequency: Infinity };
-
-function findRarestTermSet(termSets: TermSet[]): TermSet {
-  return termSets.reduce((rarest, termSet) => (termSet.frequency < rarest.frequency ? termSet : rarest), NOT_INDEXABLE);
+function isIndexable({ operator, forms }: PatternCondition): boolean {
+  // The last token of a valid prefix can be short, as in RTX30*. Characters are counted by code point, as in SQL.
+  return operator === "STARTS_WITH"
+    ? forms.every((form) => [...form].length >= MIN_PREFIX_LENGTH)
+    : operator === "EQUALS";
 }
 
-function mergeAlternatives(termSets: TermSet[]): TermSet {
-  return {
-    terms: [...new Set(termSets.flatMap(({ terms }) => terms))],
-    frequency: termSets.reduce((sum, { frequency }) => sum + frequency, 0),
-  };
+/** Estimates the share of auctions that have an index term of `condition`. */
+function estimateFrequency({ operator, forms }: PatternCondition, frequencies: FormFrequencies): number {
+  return operator === "STARTS_WITH"
+    ? PREFIX_FREQUENCY
+    : Math.max(...forms.map((form) => frequencies.get(form) ?? RARE_FORM_FREQUENCY / form.length));
 }
 
-function buildConditionTermSet(
-  { operator, forms }: PatternCondition,
-  fields: TextField[],
-  frequencies: FormFrequencies,
-): TermSet {
-  const lexemes = fields.flatMap((field) => forms.map((form) => buildLexeme(form, field)));
-  if (operator === "EQUALS") {
-    const formFrequencies = forms.map((form) => frequencies.get(form) ?? RARE_FORM_FREQUENCY / form.length);
-    return { terms: lexemes, frequency: Math.max(...formFrequencies) };
-  }
-  // Characters are counted by code point, as in SQL.
-  const prefixes = lexemes.map((lexeme) => [...lexeme].slice(0, INDEXED_PREFIX_LENGTH));
-  // The last token of a valid prefix can be short, as in RTX30*.
-  if (operator === "LACKS" || prefixes.some((characters) => characters.length < INDEXED_PREFIX_LENGTH)) {
-    return NOT_INDEXABLE;
-  }
-  return { terms: prefixes.map((characters) => PREFIX_MARKER + characters.join("")), frequency: PREFIX_FREQUENCY };
+/** Lists the indexable required clauses as their patterns' indexable conditions. Both are sorted rarest first. */
+function listIndexableClauses(criteria: FilterCriteria, language: Locale, frequencies: FormFrequencies): Pattern[][] {
+  const estimate = (condition: PatternCondition): number => estimateFrequency(condition, frequencies);
+  const estimateClause = (patterns: Pattern[]): number => patterns.reduce((sum, [rarest]) => sum + estimate(rarest), 0);
+  return analyzeKeywords(criteria, language)
+    .filter(({ isExcluded }) => !isExcluded)
+    .map(({ patterns }) =>
+      patterns.map((pattern) => pattern.filter(isIndexable).sort((left, right) => estimate(left) - estimate(right))),
+    )
+    .filter((patterns) => patterns.every((conditions) => conditions.length > 0))
+    .sort((left, right) => estimateClause(left) - estimateClause(right));
 }
 
-function buildLanguageTermSet(criteria: FilterCriteria, language: Locale, frequencies: FormFrequencies): TermSet {
+function listConditionPostings({ operator, forms }: PatternCondition, field: TextField, language: Locale): Posting[] {
+  const languageMarker = language + LANGUAGE_SEPARATOR;
+  return forms
+    .map((form) => buildLexeme(form, field))
+    .map((lexeme) =>
+      operator === "STARTS_WITH"
+        ? {
+            term: languageMarker + PREFIX_MARKER + [...lexeme].slice(0, INDEXED_PREFIX_LENGTH).join(""),
+            prefix: languageMarker + lexeme,
+          }
+        : { term: languageMarker + lexeme },
+    );
+}
+
+/**
+ * Lists the postings of the rarest clause for auctions in `language`. Their companions are another part of the same
+ * compound or phrase, else the second rarest clause.
+ */
+function listKeywordPostings(criteria: FilterCriteria, language: Locale, frequencies: FormFrequencies): Posting[] {
   const fields = listTextFields(criteria.searchDescriptions);
-  const buildPatternTermSet = (pattern: PatternCondition[]): TermSet =>
-    findRarestTermSet(pattern.map((condition) => buildConditionTermSet(condition, fields, frequencies)));
-  const requiredClauses = analyzeKeywords(criteria, language).filter((clause) => !clause.isExcluded);
-  return findRarestTermSet(requiredClauses.map(({ patterns }) => mergeAlternatives(patterns.map(buildPatternTermSet))));
-}
+  const [patterns = [], secondPatterns = []] = listIndexableClauses(criteria, language, frequencies);
+  const secondClausePostings = secondPatterns.flatMap(([rarest]) =>
+    fields.flatMap((field) => listConditionPostings(rarest, field, language)),
+  );
 
-/** Lists the index terms of the rarest required keyword of `criteria`, or returns null if none can be indexed. */
-function listKeywordIndexTerms(criteria: FilterCriteria, frequencies: FormFrequencies): string[] | null {
-  const termSet = mergeAlternatives(LOCALES.map((language) => buildLanguageTermSet(criteria, language, frequencies)));
-  return termSet.frequency === NOT_INDEXABLE.frequency ? null : termSet.terms;
+  return patterns.flatMap((conditions) =>
+    fields.flatMap((field) => {
+      const companionPostings =
+        conditions.length > 1 ? listConditionPostings(conditions[1], field, language) : secondClausePostings;
+      const companions = [...new Set(companionPostings.map(({ term }) => term))];
+      const hasCompanions = companions.length > 0 && companions.length <= MAX_COMPANION_COUNT;
+      return listConditionPostings(conditions[0], field, language).map((posting) =>
+        hasCompanions && !posting.prefix ? { ...posting, companions } : posting,
+      );
+    }),
+  );
 }
-
-/** The lexemes of a row of `auctions` and their prefixes, as a `text[]`. */
-const AUCTION_KEYWORD_INDEX_TERMS = Prisma.sql`
-  tsvector_to_array(auctions.search_terms)
-  || ARRAY(
-    SELECT DISTINCT ${PREFIX_MARKER} || left(unnest(tsvector_to_array(auctions.search_terms)), ${INDEXED_PREFIX_LENGTH})
-  )`;
 
 function listAxisIndexes(center: number, radius: number): number[] {
   const firstIndex = Math.floor((center - radius) / CELL_SIZE);
@@ -134,20 +153,51 @@ function appendGridCells(scopeTerms: string[], criteria: FilterCriteria): string
   return scopeTerms.flatMap((scopeTerm) => cells.map((cell) => scopeTerm + CELL_SEPARATOR + cell));
 }
 
-/** Lists the index terms of a filter: its rarest keyword, else its categories or marketplaces within its radius. */
-export function listFilterIndexTerms(criteria: FilterCriteria, frequencies: FormFrequencies): string[] {
-  return listKeywordIndexTerms(criteria, frequencies) ?? appendGridCells(listScopeTerms(criteria), criteria);
+/** Lists the postings of a filter: its rarest keyword, else its categories or marketplaces within its radius. */
+export function listFilterPostings(criteria: FilterCriteria, frequencies: FormFrequencies): Posting[] {
+  const postingsByLanguage = LOCALES.map((language) => listKeywordPostings(criteria, language, frequencies));
+  if (postingsByLanguage.some((postings) => postings.length === 0)) {
+    return appendGridCells(listScopeTerms(criteria), criteria).map((term) => ({ term }));
+  }
+  return [...new Map(postingsByLanguage.flat().map((posting) => [JSON.stringify(posting), posting])).values()];
 }
 
-/** Whether the index terms of a row of `filters` can miss an auction because its category or position is unknown. */
-export const IS_INDEXED_BY_OPTIONAL_FIELD = Prisma.sql`filters.index_terms[1] ~ ${`^${CATEGORY_MARKER}|${CELL_SEPARATOR}`}`;
-
-const AUCTION_SCOPE_TERMS = Prisma.sql`
-  ARRAY[${CATEGORY_MARKER} || auctions.category, ${MARKETPLACE_MARKER} || auctions.marketplace_id, ${MATCH_ALL_TERM}]`;
-
-/** The index terms of a row of `auctions`, as a `text[]`. An unknown category or position gives NULL elements. */
-export const AUCTION_INDEX_TERMS = Prisma.sql`(
-  ${AUCTION_KEYWORD_INDEX_TERMS}
-  || ${AUCTION_SCOPE_TERMS}
-  || ARRAY(SELECT unnest(${AUCTION_SCOPE_TERMS}) || ${CELL_SEPARATOR} || ${AUCTION_GRID_CELL})
+/** Whether the postings of a row of `filters` can miss an auction because its category or position is unknown. */
+export const IS_INDEXED_BY_OPTIONAL_FIELD = Prisma.sql`filters.id IN (
+  SELECT filter_id
+  FROM filter_postings
+  WHERE term LIKE ${`${CATEGORY_MARKER}%`}
+    OR term LIKE ${`${MARKETPLACE_MARKER}%${CELL_SEPARATOR}%`}
+    OR term LIKE ${`${MATCH_ALL_TERM}${CELL_SEPARATOR}%`}
 )`;
+
+/**
+ * Builds a query for each distinct index `term` of `auctions`, whose rows have a `number` and a `bitmap` with that bit
+ * set. It returns the `bitmap` and the `numbers` of the auctions with the term. In place of numbers, a prefix term has
+ * `expansions`: the terms that it abbreviates.
+ */
+export function buildAuctionTermQuery(auctions: Prisma.Sql): Prisma.Sql {
+  return Prisma.sql`
+    WITH lexemes AS (
+      SELECT
+        language, unnest(tsvector_to_array(search_terms)) COLLATE "C" AS lexeme,
+        bit_or(bitmap) AS bitmap, array_agg(number) AS numbers
+      FROM ${auctions} AS auctions
+      GROUP BY language, lexeme
+    )
+    SELECT language || ${LANGUAGE_SEPARATOR}::text || lexeme AS term, bitmap, numbers, NULL::text[] AS expansions
+    FROM lexemes
+    UNION ALL
+    SELECT
+      language || ${LANGUAGE_SEPARATOR + PREFIX_MARKER}::text || left(lexeme, ${INDEXED_PREFIX_LENGTH}) AS term,
+      bit_or(bitmap), NULL, array_agg(language || ${LANGUAGE_SEPARATOR}::text || lexeme)
+    FROM lexemes
+    GROUP BY term
+    UNION ALL
+    SELECT
+      unnest(ARRAY[scope, scope || ${CELL_SEPARATOR} || ${AUCTION_GRID_CELL}]) COLLATE "C" AS term,
+      bit_or(bitmap), array_agg(number), NULL
+    FROM ${auctions} AS auctions,
+      unnest(ARRAY[${CATEGORY_MARKER} || category, ${MARKETPLACE_MARKER} || marketplace_id, ${MATCH_ALL_TERM}]) AS scope
+    GROUP BY term`;
+}

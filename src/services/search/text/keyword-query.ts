@@ -12,6 +12,9 @@ import {
   type PatternCondition,
 } from "./term-patterns";
 import { findTranslatedSegments } from "./translation/translate-clauses";
+import { cacheByWord } from "./word-cache";
+
+const MAX_CACHED_CHARACTER_COUNT = 5_000;
 
 /** The criteria that decide which words are searched for. */
 export type KeywordCriteria = Pick<FilterCriteria, "keywords" | "translateKeywords">;
@@ -30,8 +33,7 @@ function skipNegatedOccurrences([first, ...rest]: Pattern): Pattern {
   return [first, { offset: 0, operator: "LACKS", forms: [NEGATION_MARKER] }, ...rest];
 }
 
-/** Parses, translates and analyzes the keywords for a marketplace in `language`, keeping the order of their clauses. */
-export function analyzeKeywords({ keywords, translateKeywords }: KeywordCriteria, language: Locale): PatternClause[] {
+function listPatternClauses({ keywords, translateKeywords }: KeywordCriteria, language: Locale): PatternClause[] {
   const clauses = parseQuery(keywords);
   const segments = translateKeywords ? findTranslatedSegments(clauses, language) : [];
   const requiredTerms = clauses.map(({ isExcluded, terms }) => (isExcluded || terms.length > 1 ? undefined : terms[0]));
@@ -45,6 +47,17 @@ export function analyzeKeywords({ keywords, translateKeywords }: KeywordCriteria
     ];
     return { isExcluded, patterns: isExcluded ? patterns.map(skipNegatedOccurrences) : patterns };
   });
+}
+
+// A filter's keyword query, accessory query and postings share one analysis.
+const getPatternClauses = cacheByWord(
+  (json, language) => listPatternClauses(JSON.parse(json) as KeywordCriteria, language),
+  MAX_CACHED_CHARACTER_COUNT,
+);
+
+/** Parses, translates and analyzes the keywords for a marketplace in `language`, keeping the order of their clauses. */
+export function analyzeKeywords({ keywords, translateKeywords }: KeywordCriteria, language: Locale): PatternClause[] {
+  return getPatternClauses(JSON.stringify({ keywords, translateKeywords }), language);
 }
 
 function buildConditionQuery({ operator, forms }: PatternCondition, field: TextField): string {

@@ -12,8 +12,8 @@ async function listFilterNames(user) {
 
 function insertFilters(user, filterCount: number) {
   return getPrisma().$executeRaw`
-    INSERT INTO filters (user_id, name, criteria, sort_index, currency, price_basis, accepts_unknown, index_terms)
-    SELECT ${user.id}::uuid, 'Filter', '{}', sort_index, 'EUR', 'TOTAL', false, '{*}'
+    INSERT INTO filters (user_id, name, criteria, sort_index, currency, price_basis, accepts_unknown)
+    SELECT ${user.id}::uuid, 'Filter', '{}', sort_index, 'EUR', 'TOTAL', false
     FROM generate_series(1, ${filterCount}::integer) AS sort_index`;
 }
 

@@ -25,7 +25,8 @@ async function simulateAnalyzerUpgrade(storedVersion = "previous") {
   await getPrisma().$executeRaw`UPDATE auctions SET analyzer_version = ${storedVersion}, search_terms = 'OUTDATED'`;
   await getPrisma().$executeRaw`
     UPDATE filters
-    SET analyzer_version = ${storedVersion}, index_terms = '{OUTDATED}', keyword_queries = '{OUTDATED,OUTDATED}'`;
+    SET analyzer_version = ${storedVersion}, keyword_queries = '{OUTDATED,OUTDATED}'`;
+  await getPrisma().$executeRaw`UPDATE filter_postings SET term = 'OUTDATED'`;
 }
 
 async function runRebuild() {
