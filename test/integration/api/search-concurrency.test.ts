@@ -4,6 +4,8 @@ import { GET as getHealth } from "@/app/api/health/route";
 import { createDataResponse } from "@/lib/api/responses";
 import { getPool, getPrisma } from "@/lib/db/database";
 import { RESERVED_QUEUE_LENGTH, SLOTS_PER_CLIENT, SLOTS_PER_PROCESS } from "@/lib/rate-limit/search-slots";
+import { auctionSearchSchema } from "@/schemas/auction";
+import { loadSearchCondition } from "@/services/search/results/search-condition";
 import { waitUntil } from "@dev/wait-until";
 import { runSearch } from "@test/fixtures/search";
 import { createUser } from "@test/fixtures/users";
@@ -109,6 +111,22 @@ it("frees the slot of a search that fails", async () => {
   for (let index = 0; index <= SLOTS_PER_PROCESS; index++) {
     expect((await callRoute(postSearch, { ...buildCall(1), body: { page: 0 } })).status).toBe(400);
   }
+});
+
+it.each([
+  ["-rust*", false],
+  ["", true],
+])("lets PostgreSQL use parallel workers for the keywords %j: %s", async (keywords, expected) => {
+  const condition = await loadSearchCondition(auctionSearchSchema.parse({ criteria: { keywords } }), new Date(), null);
+
+  const plan = await getPrisma().$transaction(async (transaction) => {
+    // PostgreSQL 16 renamed the setting.
+    await transaction.$executeRaw`
+      SELECT set_config(name, 'on', TRUE) FROM pg_settings WHERE name IN ('force_parallel_mode', 'debug_parallel_query')`;
+    return transaction.$queryRaw`EXPLAIN SELECT id FROM auctions WHERE ${condition}`;
+  });
+
+  expect(JSON.stringify(plan).includes("Gather")).toBe(expected);
 });
 
 describe("an overloaded database", () => {

@@ -42,6 +42,11 @@ function convertEmptyToNull(values: string[]): string[] | null {
   return values.length > 0 ? values : null;
 }
 
+/** Exclusions can read every auction, and with parallel workers one client's two searches would occupy six cores. */
+function bindKeywordQueries(queries: string[]): Prisma.Sql {
+  return queries.length > 0 ? Prisma.sql`forbid_parallel_scan(${queries}::tsquery[])` : Prisma.sql`NULL::tsquery[]`;
+}
+
 function bindSellerNames(sellerNames: string[]): Prisma.Sql {
   return sellerNames.length > 0
     ? Prisma.sql`ARRAY(SELECT normalize_seller_name(unnest(${sellerNames}::text[])))`
@@ -56,7 +61,7 @@ export function bindOperands(criteria: FilterCriteria): PredicateOperands {
     price === null ? null : convertToCents(price, criteria.currency),
   );
   return {
-    keyword_queries: Prisma.sql`${convertEmptyToNull(keywordQueries)}::tsquery[]`,
+    keyword_queries: bindKeywordQueries(keywordQueries),
     accessory_queries: Prisma.sql`${accessoryQueries.some(Boolean) ? accessoryQueries : null}::tsquery[]`,
     excludes_accessories: Prisma.sql`${criteria.excludeAccessories}::boolean`,
     min_cents: Prisma.sql`${minCents}::float8`,

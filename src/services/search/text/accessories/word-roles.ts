@@ -57,7 +57,8 @@ function readStemLists(language: Locale): StemLists {
   };
 }
 
-const STEM_LIST_LOADERS: Record<Locale, () => StemLists> = {
+/** Each function returns the stemmed word lists of its language, which the first call reads. */
+export const STEM_LIST_LOADERS: Record<Locale, () => StemLists> = {
   en: loadLazily("englishAccessoryLists", () => readStemLists("en")),
   de: loadLazily("germanAccessoryLists", () => readStemLists("de")),
 };
