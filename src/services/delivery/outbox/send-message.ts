@@ -1,9 +1,8 @@
-import pLimit from "p-limit";
-
 import { type OutboxMessage, Prisma } from "@/generated/prisma/client";
-import { type DatabaseClient, getPrisma } from "@/lib/db/database";
+import { type DatabaseClient, getPreparedPrisma, getPrisma } from "@/lib/db/database";
 import { runWithSessionLocks, type TryLock } from "@/lib/db/session-locks";
 import { getLogger, redactUrls, serializeError } from "@/lib/logging/logger";
+import { createSizeLimiter } from "@/lib/runtime/size-limiter";
 import { skipQuietHours } from "@/lib/time/quiet-hours";
 import type { MessageSummary } from "@/schemas/message-summary";
 import type {
@@ -22,20 +21,39 @@ import { enqueueSendJobs } from "./queue-message";
 import { planRetry } from "./retry-schedule";
 
 const LOCK_RETRY_DELAY_MS = 10_000;
+const MAX_SMALL_DELIVERY_COUNT = 100;
+
 /** Many attempts can wait for a server, but only a few can run the queries that load their content. */
-const limitLoading = pLimit(4);
+const limitLoading = createSizeLimiter([
+  { maxSize: MAX_SMALL_DELIVERY_COUNT, concurrency: 3 },
+  { maxSize: Infinity, concurrency: 2 },
+]);
+
+interface LockedMessage {
+  message: OutboxMessage;
+  /** Runs queries for the content of `message`. */
+  load<Result>(action: (client: DatabaseClient) => Promise<Result>): Promise<Result>;
+}
+
+/** Planning the queries of a small message takes longer than running them, but a large one needs plans of its own. */
+async function createLoader({ id }: OutboxMessage): Promise<LockedMessage["load"]> {
+  const [{ deliveryCount }] = await getPreparedPrisma().$queryRaw<{ deliveryCount: number }[]>`
+    SELECT count(*)::integer AS "deliveryCount" FROM deliveries WHERE message_id = ${id}::uuid`;
+  const client = deliveryCount <= MAX_SMALL_DELIVERY_COUNT ? getPreparedPrisma() : getPrisma();
+  return (action) => limitLoading(deliveryCount, () => action(client));
+}
 
 /** Returns the time until which quiet hours hold a queued message, or null if it can be sent at `now`. */
-async function getHoldTime(client: DatabaseClient, message: OutboxMessage, now: Date): Promise<Date | null> {
+async function getHoldTime({ message, load }: LockedMessage, now: Date): Promise<Date | null> {
   if (message.type !== "NOTIFICATIONS") {
     return null;
   }
-  const preference = await client.userPreference.findUniqueOrThrow({ where: { userId: message.userId } });
+  const preference = await getPrisma().userPreference.findUniqueOrThrow({ where: { userId: message.userId } });
   const sendAt = skipQuietHours(preference, now);
   if (sendAt <= now) {
     return null;
   }
-  const rows = await findAnnouncementRows(client, message, now);
+  const rows = await load((client) => findAnnouncementRows(client, message, now));
   return rows.some(({ hasWatchReminder }) => hasWatchReminder) ? null : sendAt;
 }
 
@@ -43,8 +61,12 @@ async function getHoldTime(client: DatabaseClient, message: OutboxMessage, now: 
  * Locks the earlier queued messages about cross-listings of the auctions in `message`. Concurrent attempts would both
  * announce the lot. Only the later message yields, so one of the two always proceeds.
  */
-async function tryLockCrossListingMessages(tryLock: TryLock, message: OutboxMessage): Promise<boolean> {
-  const rows = await getPrisma().$queryRaw<{ messageId: string }[]>`
+async function tryLockCrossListingMessages(
+  client: DatabaseClient,
+  tryLock: TryLock,
+  message: OutboxMessage,
+): Promise<boolean> {
+  const rows = await client.$queryRaw<{ messageId: string }[]>`
     SELECT DISTINCT carried.message_id AS "messageId"
     FROM deliveries
     ${buildAnnouncementJoins("deliveries")}
@@ -54,20 +76,20 @@ async function tryLockCrossListingMessages(tryLock: TryLock, message: OutboxMess
   return lockResults.every(Boolean);
 }
 
-async function loadSummary(message: OutboxMessage, now: Date): Promise<MessageSummary | null> {
-  const rows = await findAnnouncementRows(getPrisma(), message, now);
+async function loadSummary(client: DatabaseClient, message: OutboxMessage, now: Date): Promise<MessageSummary | null> {
+  const rows = await findAnnouncementRows(client, message, now);
   const includedNotificationIds = rows.flatMap((row) => row.notificationIds);
   await recordOmissions(message, includedNotificationIds, now);
-  return loadMessageSummary(getPrisma(), message, rows, now);
+  return loadMessageSummary(client, message, rows, now);
 }
 
 async function attemptDelivery(
-  message: OutboxMessage,
+  { message, load }: LockedMessage,
   transport: ChannelTransport,
   now: Date,
 ): Promise<AttemptOutcome> {
   try {
-    const summary = message.type === "NOTIFICATIONS" ? await limitLoading(() => loadSummary(message, now)) : null;
+    const summary = message.type === "NOTIFICATIONS" ? await load((client) => loadSummary(client, message, now)) : null;
     return await transport.deliver({ message, summary, now });
   } catch (error) {
     const { name, message: reason } = serializeError(error);
@@ -128,22 +150,25 @@ async function recordOutcome(
 }
 
 async function sendAdmittedMessage(
-  message: OutboxMessage,
+  lockedMessage: LockedMessage,
   transport: ChannelTransport,
   isProbe: boolean,
   now: Date,
 ): Promise<void> {
+  const { message } = lockedMessage;
   const startTime = performance.now();
-  const holdTime = await getHoldTime(getPrisma(), message, now);
+  const holdTime = await getHoldTime(lockedMessage, now);
   if (holdTime) {
     await getPrisma().outboxMessage.updateMany({ where: { id: message.id }, data: { isHeld: false } });
     await enqueueSendJobs(getPrisma(), [message], holdTime);
     return;
   }
-  const outcome = await attemptDelivery(message, transport, now);
+  const outcome = await attemptDelivery(lockedMessage, transport, now);
   const finishedAt = new Date(now.getTime() + performance.now() - startTime);
   const context = { circuitBreaker: transport.circuitBreaker, isProbe, finishedAt };
-  await getPrisma().$transaction((transaction) => recordOutcome(transaction, message, outcome, context));
+  const record = (client: DatabaseClient): Promise<void> => recordOutcome(client, message, outcome, context);
+  // The usual outcome is one statement.
+  await (isProbe || "failureCode" in outcome ? getPrisma().$transaction(record) : record(getPrisma()));
 }
 
 /** Makes one attempt to send a queued message, unless quiet hours or an outage hold it. Safe to call concurrently. */
@@ -155,7 +180,8 @@ export async function sendMessage(messageId: string, senders: MessageSenders, no
     if (!message) {
       return null;
     }
-    if (!hasLock || !(await limitLoading(() => tryLockCrossListingMessages(tryLock, message)))) {
+    const load = await createLoader(message);
+    if (!hasLock || !(await load((client) => tryLockCrossListingMessages(client, tryLock, message)))) {
       // The lock can belong to a dead worker whose connection has not timed out, which leaves no other job.
       await enqueueSendJobs(getPrisma(), [message], new Date(now.getTime() + LOCK_RETRY_DELAY_MS));
       return null;
@@ -163,7 +189,7 @@ export async function sendMessage(messageId: string, senders: MessageSenders, no
     const transport = createTransport(message.channel, senders);
     const admission = (await transport.circuitBreaker?.admitMessage(tryLock, messageId, now)) ?? "ADMITTED";
     if (admission !== "HELD") {
-      await sendAdmittedMessage(message, transport, admission === "PROBE", now);
+      await sendAdmittedMessage({ message, load }, transport, admission === "PROBE", now);
     }
     return admission === "PROBE" ? transport.circuitBreaker : null;
   });

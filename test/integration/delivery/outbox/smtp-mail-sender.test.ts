@@ -107,6 +107,33 @@ describe("a sender with credentials", () => {
   });
 });
 
+describe("a sender with smtps://", () => {
+  async function connectWithTls(query) {
+    const { private: key, cert } = await generateCertificate(undefined, { keyType: "ec", algorithm: "sha256" });
+    smtpSink = await startSmtpSink({ key, cert, secure: true });
+    const smtpUrl = smtpSink.url.replace("smtp:", "smtps:") + query;
+    mailSender = createSmtpMailSender({ smtpUrl, from: "alerts@lotse.example" });
+  }
+
+  it("refuses a self-signed certificate", async () => {
+    await connectWithTls("");
+
+    await expect(mailSender.sendMail(MAIL)).rejects.toThrow("self-signed certificate");
+  });
+
+  it("applies the TLS options of the URL, and disables Nagle's algorithm", async () => {
+    await connectWithTls("?tls.rejectUnauthorized=false");
+    const setNoDelay = jest.spyOn(Socket.prototype, "setNoDelay");
+
+    await mailSender.sendMail(MAIL);
+
+    const remotePorts = setNoDelay.mock.contexts.map(({ remotePort }) => remotePort);
+    setNoDelay.mockRestore();
+    expect(remotePorts).toContain(Number(new URL(smtpSink.url).port));
+    expect(smtpSink.messages).toHaveLength(1);
+  });
+});
+
 it("adds the one-click unsubscribe headers", async () => {
   await connectToSink();
 

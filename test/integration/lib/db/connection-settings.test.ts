@@ -1,7 +1,7 @@
 import { once } from "node:events";
 import { createServer } from "node:net";
 
-import { closeDatabase, getPool, getPrisma } from "@/lib/db/database";
+import { closeDatabase, getPool, getPreparedPrisma, getPrisma } from "@/lib/db/database";
 import { dropDatabase, ensureDatabase, getDatabaseUrl } from "@dev/database";
 import { listenOnLoopback } from "@dev/listen-on-loopback";
 import { createUser } from "@test/fixtures/users";
@@ -43,6 +43,16 @@ it("applies its settings beside the URL's options", async () => {
   );
 
   expect(rows.map((row) => row.current_setting)).toEqual(["7s", "10s", "off"]);
+});
+
+it("plans a statement of the prepared client once, for any parameters", async () => {
+  for (const email of ["ada@example.com", "ben@example.com"]) {
+    await getPreparedPrisma().$queryRaw`SELECT id FROM users WHERE email = ${email}`;
+  }
+
+  const rows = await getPreparedPrisma().$queryRaw`
+    SELECT generic_plans::integer, custom_plans::integer FROM pg_prepared_statements WHERE statement LIKE 'SELECT id%'`;
+  expect(rows).toEqual([{ generic_plans: 2, custom_plans: 0 }]);
 });
 
 it("sends only start-up parameters that PgBouncer accepts", async () => {

@@ -1,5 +1,10 @@
+import { once } from "node:events";
+import { connect, isIP } from "node:net";
+import { connect as connectTls } from "node:tls";
+
 import { createTransport, type SendMailOptions } from "nodemailer";
 import type { SMTPError } from "nodemailer/lib/smtp-connection";
+import type SMTPTransport from "nodemailer/lib/smtp-transport";
 
 import { type MailMessage, type MailRejectionCode, MailRejectionError, type MailSender } from "./mail-sender";
 
@@ -18,6 +23,8 @@ const DEFAULT_TRANSPORT_OPTIONS = {
 
 const TLS_ADVICE = "credentials in SMTP_URL require TLS: use smtps:// or a port that offers STARTTLS";
 
+const SMTPS_PORT = 465;
+const SUBMISSION_PORT = 587;
 const MIN_PERMANENT_REPLY_CODE = 500;
 const CLOSING_CONNECTION_REPLY_CODE = 421;
 
@@ -122,10 +129,28 @@ function toMailOptions({ to, unsubscribeUrl, ...message }: MailMessage): SendMai
   };
 }
 
+/** Nodemailer's own sockets use Nagle's algorithm, which delays the end of each mail until the server's delayed ACK. */
+async function openSocket(options: SMTPTransport.Options): Promise<object> {
+  const { host = "localhost", secure, localAddress, connectionTimeout, tls } = options;
+  const address = { host, port: options.port ?? (secure ? SMTPS_PORT : SUBMISSION_PORT), localAddress };
+  const socket = secure
+    ? connectTls({ ...address, servername: isIP(host) ? undefined : host, ...tls })
+    : connect(address);
+  const timer = setTimeout(() => socket.destroy(new Error("connectionTimeout exceeded")), connectionTimeout);
+  await once(socket, secure ? "secureConnect" : "connect").finally(() => clearTimeout(timer));
+  return { connection: socket.setNoDelay().setKeepAlive(true), secured: secure };
+}
+
 /** Creates a sender with a pool of SMTP connections. */
 export function createSmtpMailSender({ smtpUrl, from }: { smtpUrl: string; from: string }): MailSender {
   const url = addDefaultOptions(smtpUrl);
   const transport = createTransport(url.href);
+  // After a failure, Nodemailer connects by itself. Its pool would never free the slot of a failed `getSocket`.
+  (transport.transporter as SMTPTransport).getSocket = (options, callback) =>
+    void openSocket(options).then(
+      (socketOptions) => callback(null, socketOptions),
+      () => callback(null, {}),
+    );
   return {
     maxConnectionCount: Number(url.searchParams.get("maxConnections")) || 1,
     async sendMail(message) {
