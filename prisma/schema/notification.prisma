@@ -82,15 +82,15 @@ model Subscription {
   pickupSequence  Int           @default(0) @map("pickup_sequence")
   createdAt       DateTime      @default(now()) @map("created_at") @db.Timestamptz(3)
 
-  user       User       @relation(fields: [userId], references: [id], onDelete: Cascade)
-  filter     Filter?    @relation(fields: [filterId], references: [id], onDelete: Cascade)
-  auction    Auction?   @relation(fields: [auctionId], references: [id], onDelete: Cascade)
-  deliveries Delivery[]
+  user    User     @relation(fields: [userId], references: [id], onDelete: Cascade)
+  filter  Filter?  @relation(fields: [filterId], references: [id], onDelete: Cascade)
+  auction Auction? @relation(fields: [auctionId], references: [id], onDelete: Cascade)
 
   @@unique([auctionId, userId])
   @@map("subscriptions")
 }
 
+/// `userId` has no foreign key: an insert must lock the user, and a trigger deletes the row with the user.
 model Notification {
   id             String           @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
   userId         String           @map("user_id") @db.Uuid
@@ -115,23 +115,27 @@ model Notification {
 }
 
 model OutboxMessage {
-  id            String              @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
-  userId        String              @map("user_id") @db.Uuid
-  channel       Channel
-  type          OutboxMessageType
-  status        OutboxMessageStatus @default(QUEUED)
-  attemptCount  Int                 @default(0) @map("attempt_count")
-  lastError     String?             @map("last_error")
-  failureCode   String?             @map("failure_code")
+  id                String              @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
+  userId            String              @map("user_id") @db.Uuid
+  channel           Channel
+  type              OutboxMessageType
+  status            OutboxMessageStatus @default(QUEUED)
+  attemptCount      Int                 @default(0) @map("attempt_count")
+  lastError         String?             @map("last_error")
+  failureCode       String?             @map("failure_code")
   /// The start of the current run of temporary failures.
-  retryingSince DateTime?           @map("retrying_since") @db.Timestamptz(3)
+  retryingSince     DateTime?           @map("retrying_since") @db.Timestamptz(3)
   /// Whether the message waits, without a job, for the end of a mail outage.
-  isHeld        Boolean             @default(false) @map("is_held")
+  isHeld            Boolean             @default(false) @map("is_held")
   /// How many mail outages a failure of this message has started.
-  outageCount   Int                 @default(0) @map("outage_count")
-  isDigest      Boolean             @default(false) @map("is_digest")
-  createdAt     DateTime            @map("created_at") @db.Timestamptz(3)
-  sentAt        DateTime?           @map("sent_at") @db.Timestamptz(3)
+  outageCount       Int                 @default(0) @map("outage_count")
+  isDigest          Boolean             @default(false) @map("is_digest")
+  createdAt         DateTime            @map("created_at") @db.Timestamptz(3)
+  sentAt            DateTime?           @map("sent_at") @db.Timestamptz(3)
+  /// The number of its deliveries when it was queued.
+  notificationCount Int                 @default(0) @map("notification_count")
+  /// Those of all its deliveries.
+  subscriptionIds   String[]            @default([]) @map("subscription_ids") @db.Uuid
 
   user       User       @relation(fields: [userId], references: [id], onDelete: Cascade)
   deliveries Delivery[]
@@ -139,21 +143,22 @@ model OutboxMessage {
   @@map("outbox_messages")
 }
 
-/// Records that a message carries a notification because of a subscription.
+/// Records that a message carries a notification. Triggers delete it with either; it has no foreign keys.
 model Delivery {
-  id             BigInt  @id @default(autoincrement())
-  messageId      String  @map("message_id") @db.Uuid
-  notificationId String  @map("notification_id") @db.Uuid
+  /// The order of creation.
+  id              BigInt   @default(autoincrement())
+  messageId       String   @map("message_id") @db.Uuid
+  notificationId  String   @map("notification_id") @db.Uuid
   /// Whether the last attempt left the notification out of the message.
-  isOmitted      Boolean @default(false) @map("is_omitted")
+  isOmitted       Boolean  @default(false) @map("is_omitted")
   /// Whether the omitted notification is dispatched again when its filter matches again.
-  awaitsMatch    Boolean @default(false) @map("awaits_match")
-  /// Null once the subscription is deleted.
-  subscriptionId String? @map("subscription_id") @db.Uuid
+  awaitsMatch     Boolean  @default(false) @map("awaits_match")
+  /// The subscriptions that caused it, including those that were deleted since.
+  subscriptionIds String[] @map("subscription_ids") @db.Uuid
 
   message      OutboxMessage @relation(fields: [messageId], references: [id], onDelete: Cascade)
   notification Notification  @relation(fields: [notificationId], references: [id], onDelete: Cascade)
-  subscription Subscription? @relation(fields: [subscriptionId], references: [id], onDelete: SetNull)
 
+  @@id([notificationId, messageId])
   @@map("deliveries")
 }

@@ -57,7 +57,7 @@ export interface MessageSummary {
   topic: MessageTopic | "MIXED";
   /** The filters of all announcements, in the user's order. */
   filters: Filter[];
-  /** The pickup or end of each auction; null if it has no end time or is no longer active. */
-  endTimes: (Date | null)[];
+  /** The pickup or end of each auction in epoch milliseconds; null if it has no end time or is no longer active. */
+  endTimes: (number | null)[];
   isDigest: boolean;
 }

@@ -5,6 +5,7 @@ import { startPolling, type Stoppable } from "@/lib/queue/start-polling";
 import { type QueueRunner, startRunner } from "@/lib/queue/start-runner";
 import { CHANNELS } from "@/schemas/enums";
 import { recordHeartbeat, recordWorkerStop } from "@/services/account/status/worker-heartbeats";
+import { BACKLOG_JOB_COUNT } from "@/services/alerts/notifications/enqueue-dispatch";
 import { createDueReminders } from "@/services/alerts/reminders/create-reminders";
 import { createPickupReminders } from "@/services/alerts/reminders/pickup-reminders";
 import { refreshReminderCandidates } from "@/services/alerts/reminders/refresh-candidates";
@@ -65,7 +66,7 @@ async function pollReminders(): Promise<void> {
 /** Each task has a runner of its own, so that neither a sync nor another channel's server delays a message. */
 function startMessageRunners(dependencies: WorkerDependencies): Promise<QueueRunner[]> {
   return Promise.all([
-    startRunner({ taskList: createDispatchTasks(), concurrency: 1 }),
+    startRunner({ taskList: createDispatchTasks(), concurrency: BACKLOG_JOB_COUNT + 2 }),
     ...CHANNELS.map((channel) =>
       startRunner({
         taskList: createSendTasks(channel, dependencies),

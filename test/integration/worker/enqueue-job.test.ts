@@ -27,7 +27,7 @@ async function enqueueWhileLocking(enqueue) {
 }
 
 it.each([
-  ["dispatch_notifications", (client) => enqueueDispatch(client)],
+  ["dispatch_notifications", (client) => enqueueDispatch(client, new Date())],
   ["send_mail", (client) => enqueueSendJobs(client, [{ id: "1", type: "TEST", channel: "EMAIL" }])],
   ["send_push", (client) => enqueueSendJobs(client, [{ id: "1", type: "TEST", channel: "PUSH" }])],
   ...["sync_marketplace", "reprice_auctions", "reindex_auctions", "delete_marketplace"].map((taskName) => [

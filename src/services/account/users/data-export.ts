@@ -72,7 +72,7 @@ async function addAuctions(rows: { auctionId: string | null }[], restrictedIds: 
 export async function exportUserData(userId: string, now: Date): Promise<UserDataExport> {
   const [user, scheduledDeliveries, unsubscribeLinks, personalFeeds] = await Promise.all([
     getPrisma().user.findUniqueOrThrow({ where: { id: userId }, ...USER_DATA_QUERY }),
-    getPrisma().scheduledDelivery.findMany({ where: { userId }, omit: { userId: true }, orderBy: { id: "asc" } }),
+    getPrisma().scheduledDelivery.findMany({ where: { userId }, omit: { userId: true }, orderBy: { dueAt: "asc" } }),
     getPrisma().unsubscribeLink.findMany({ where: { userId }, omit: { userId: true, tokenHash: true } }),
     getPrisma().personalFeed.findMany({
       where: { userId },

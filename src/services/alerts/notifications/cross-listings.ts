@@ -2,6 +2,14 @@ import { Prisma } from "@/generated/prisma/client";
 import { buildCrossListingCondition } from "@/services/catalog/auctions/lot-identity";
 import { buildAccessCondition, buildNotHiddenCondition } from "@/services/catalog/auctions/visibility";
 
+/** A cheap condition that is true for each row of `auctions` with a cross-listing, and false for most others. */
+export const HAS_CROSS_LISTING = Prisma.sql`EXISTS (
+  SELECT FROM auctions AS listings
+  WHERE listings.cross_listing_key = auctions.cross_listing_key
+    AND listings.status = 'ACTIVE'
+    AND listings.marketplace_id <> auctions.marketplace_id
+)`;
+
 /**
  * Builds the query for the ids of the active auctions that list the outer row of `auctions` on another marketplace, and
  * that `userId` has access to. In `condition`, `auctions` is such a cross-listing.

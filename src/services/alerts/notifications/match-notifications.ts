@@ -1,47 +1,93 @@
+import { randomUUID } from "node:crypto";
+
 import { Prisma } from "@/generated/prisma/client";
 import type { DatabaseClient } from "@/lib/db/database";
-import { deferWrite } from "@/lib/db/deferred-writes";
 import { buildNotHiddenCondition } from "@/services/catalog/auctions/visibility";
 import { buildMatchPairQuery, type Match } from "@/services/search/matching/find-matches";
 
-import { buildCrossListingMatchQuery, buildHiddenCrossListingCondition } from "./cross-listings";
+import { buildCrossListingMatchQuery, buildHiddenCrossListingCondition, HAS_CROSS_LISTING } from "./cross-listings";
 
 const USER_ID = Prisma.sql`matches.user_id`;
+const ID_SUFFIX_LENGTH = 12;
 
-async function insertNotifications(client: DatabaseClient, matches: Match[], now: Date): Promise<void> {
+/** The values of a row of `pending_matches`, from a group of pairs of auction and filter. */
+const MATCH_AGGREGATES = Prisma.sql`count(*), array_agg(auction_id), array_agg(listing_number), array_agg(filter_id)`;
+
+/**
+ * Stores `matches` as one row per user, from which the dispatch writes the notifications. Call it in the transaction
+ * that stores the auctions. It locks nothing.
+ */
+export async function createMatchNotifications(client: DatabaseClient, matches: Match[], now: Date): Promise<void> {
+  if (matches.length === 0) {
+    return;
+  }
   await client.$executeRaw`
-    WITH matches AS (
-      SELECT user_id, auction_id, array_agg(DISTINCT filter_id) AS filter_ids
-      FROM (${buildMatchPairQuery(matches)}) AS pairs
-      JOIN filters ON filters.id = pairs.filter_id
-      GROUP BY user_id, auction_id
+    INSERT INTO pending_matches (user_id, created_at, match_count, auction_ids, listing_numbers, filter_ids)
+    SELECT user_id, ${now}, ${MATCH_AGGREGATES}
+    FROM (${buildMatchPairQuery(matches)}) AS pairs
+    JOIN auctions ON auctions.id = pairs.auction_id
+    JOIN filters ON filters.id = pairs.filter_id
+    GROUP BY user_id`;
+}
+
+/**
+ * Turns the pending matches of the locked `userIds` into one NEW_MATCH per user, auction and listing number. A new one
+ * is written as dispatched at `now`, so the caller must route it in the same transaction.
+ * A filter that matches later joins the existing notification, which then goes only to channels that have not had it.
+ * A user who has hidden the auction or a cross-listing gets none. It starts as read if that of a cross-listing is.
+ */
+export async function insertMatchNotifications(client: DatabaseClient, userIds: string[], now: Date): Promise<void> {
+  // Ids with a common prefix are adjacent in each index, whereas random ones would each change another page.
+  const id = Prisma.sql`(${randomUUID().slice(0, -ID_SUFFIX_LENGTH)} || lpad(to_hex(number), ${ID_SUFFIX_LENGTH}, '0'))::uuid`;
+  await client.$executeRaw`
+    WITH deleted AS (
+      DELETE FROM pending_matches WHERE user_id = ANY (${userIds}::uuid[]) RETURNING *
     ),
-    -- The lock drops a user who is being deleted, who would otherwise fail the sync with a foreign key violation.
-    existing_users AS (
-      SELECT id FROM users WHERE id IN (SELECT user_id FROM matches) FOR KEY SHARE
+    matches AS (
+      SELECT user_id, auction_id, listing_number, min(created_at) AS created_at, array_agg(filter_id) AS filter_ids
+      FROM (
+        SELECT DISTINCT ON (user_id, auction_id, listing_number, filter_id) user_id, created_at, pairs.*
+        FROM deleted, unnest(auction_ids, listing_numbers, filter_ids) AS pairs (auction_id, listing_number, filter_id)
+        -- A filter can have been deleted since it matched. IS TRUE makes this a hash lookup, whatever the estimates.
+        WHERE (filter_id IN (SELECT id FROM filters WHERE user_id = ANY (${userIds}::uuid[]))) IS TRUE
+        ORDER BY user_id, auction_id, listing_number, filter_id, created_at
+      ) AS pairs
+      GROUP BY user_id, auction_id, listing_number
+    ),
+    checked_matches AS (
+      SELECT matches.*, checks.*, nextval('notification_sequence') AS number
+      FROM matches
+      LEFT JOIN LATERAL (
+        SELECT
+          ${buildNotHiddenCondition(USER_ID)}
+            AND NOT (has_cross_listing AND ${buildHiddenCrossListingCondition(USER_ID)}) AS is_visible,
+          (SELECT max(read_at) FROM (${buildCrossListingMatchQuery(USER_ID)}) AS seen WHERE has_cross_listing) AS read_at
+        FROM (
+          SELECT id, marketplace_id, sale_id, cross_listing_key, ${HAS_CROSS_LISTING} AS has_cross_listing
+          FROM auctions
+          WHERE id = matches.auction_id
+          -- Waiting for a row that is being deleted could deadlock.
+          FOR KEY SHARE SKIP LOCKED
+        ) AS auctions
+        OFFSET 0
+      ) AS checks ON true
+    ),
+    -- The matches of a locked auction stay pending until it is deleted or unlocked.
+    postponed AS (
+      INSERT INTO pending_matches (user_id, created_at, match_count, auction_ids, listing_numbers, filter_ids)
+      SELECT user_id, created_at, ${MATCH_AGGREGATES}
+      FROM checked_matches, unnest(filter_ids) AS filter_id
+      WHERE is_visible IS NULL AND EXISTS (SELECT FROM auctions WHERE id = auction_id OFFSET 0)
+      GROUP BY user_id, created_at
     )
-    INSERT INTO notifications (user_id, auction_id, listing_number, type, filter_ids, created_at, read_at)
-    SELECT
-      matches.user_id, auctions.id, auctions.listing_number, 'NEW_MATCH', matches.filter_ids, ${now},
-      (SELECT max(read_at) FROM (${buildCrossListingMatchQuery(USER_ID)}) AS cross_matches)
-    FROM matches
-    JOIN existing_users ON existing_users.id = matches.user_id
-    JOIN auctions ON auctions.id = matches.auction_id
-    WHERE ${buildNotHiddenCondition(USER_ID)} AND NOT ${buildHiddenCrossListingCondition(USER_ID)}
-    ON CONFLICT (auction_id, user_id, listing_number) WHERE type = 'NEW_MATCH' DO UPDATE
+    INSERT INTO notifications
+      (id, user_id, auction_id, listing_number, type, filter_ids, created_at, read_at, dispatched_at, sequence_number)
+    SELECT ${id}, user_id, auction_id, listing_number, 'NEW_MATCH', filter_ids, created_at, read_at, ${now}, number
+    FROM checked_matches
+    WHERE is_visible
+    ON CONFLICT (auction_id, user_id, (CASE WHEN type = 'NEW_MATCH' THEN listing_number END)) DO UPDATE
     SET
       filter_ids = ARRAY(SELECT DISTINCT unnest(notifications.filter_ids || excluded.filter_ids)),
       dispatched_at = NULL
     WHERE NOT notifications.filter_ids @> excluded.filter_ids`;
-}
-
-/**
- * Stores one NEW_MATCH per user, auction and listing number. Call it in the transaction that stores the auctions.
- * A filter that matches later joins the existing notification, which then goes only to channels that have not had it.
- * A user who has hidden the auction or a cross-listing gets none. It starts as read if that of a cross-listing is.
- */
-export async function createMatchNotifications(client: DatabaseClient, matches: Match[], now: Date): Promise<void> {
-  if (matches.length > 0) {
-    await deferWrite(client, () => insertNotifications(client, matches, now));
-  }
 }

@@ -59,7 +59,10 @@ const OVERWRITTEN_LISTING_VALUES = {
   isReserveMet: null,
 } satisfies Partial<Auction>;
 
-// Prisma applies a nested `take` in memory, so it would load every delivery of every subscription.
+const LAST_DELIVERY_QUERY = Prisma.sql`
+  SELECT FROM deliveries WHERE message_id = last_message.id AND subscriptions.id = ANY (deliveries.subscription_ids)`;
+
+// Prisma applies a nested `take` in memory, so it would load every message of every subscription.
 function findSubscriptionRows(
   condition: Prisma.Sql,
   limitClause: Prisma.Sql,
@@ -90,7 +93,11 @@ function findSubscriptionRows(
       subscriptions.reminder_minutes AS "reminderMinutes",
       subscriptions.is_paused AS "isPaused",
       subscriptions.created_at AS "createdAt",
-      CASE WHEN last_delivery.is_omitted THEN 'CANCELLED' ELSE last_message.status END AS status,
+      CASE
+        WHEN EXISTS (${LAST_DELIVERY_QUERY} AND NOT is_omitted) THEN last_message.status
+        WHEN EXISTS (${LAST_DELIVERY_QUERY}) THEN 'CANCELLED'
+        ELSE last_message.status
+      END AS status,
       last_message.failure_code AS "failureCode",
       last_message.created_at AS "queuedAt",
       last_message.sent_at AS "sentAt"
@@ -98,9 +105,12 @@ function findSubscriptionRows(
     LEFT JOIN filters ON filters.id = subscriptions.filter_id
     LEFT JOIN auctions ON auctions.id = subscriptions.auction_id
     LEFT JOIN LATERAL (
-      SELECT message_id, is_omitted FROM deliveries WHERE subscription_id = subscriptions.id ORDER BY id DESC LIMIT 1
-    ) AS last_delivery ON true
-    LEFT JOIN outbox_messages AS last_message ON last_message.id = last_delivery.message_id
+      SELECT *
+      -- OFFSET 0 forces the index on the subscription ids.
+      FROM (SELECT * FROM outbox_messages WHERE subscription_ids @> ARRAY[subscriptions.id] OFFSET 0) AS messages
+      ORDER BY created_at DESC, channel
+      LIMIT 1
+    ) AS last_message ON true
     WHERE ${condition}
     ORDER BY ${order}, subscriptions.id
     ${limitClause}`;

@@ -39,7 +39,9 @@ export async function updateSubscription(
   }
   await getPrisma().$transaction(async (transaction) => {
     await transaction.subscription.updateMany({ where: { id: subscriptionId }, data: update });
-    await redispatchPickupReminders(transaction, userId, now);
+    if (subscription.type === "AUCTION") {
+      await redispatchPickupReminders(transaction, userId, now);
+    }
     if (update.frequency && update.frequency !== subscription.frequency) {
       await requestUserReschedule(transaction, userId);
     }

@@ -2,6 +2,7 @@ import { Prisma } from "@/generated/prisma/client";
 import {
   buildCrossListingMatchQuery,
   buildHiddenCrossListingCondition,
+  HAS_CROSS_LISTING,
 } from "@/services/alerts/notifications/cross-listings";
 import { IS_WITHIN_MAX_TOTAL_PRICE, IS_WITHIN_WATCH_MAXIMUM } from "@/services/alerts/watches/max-price-condition";
 import { HAS_NO_FINAL_WATCH_OUTCOME } from "@/services/alerts/watches/outcomes";
@@ -11,13 +12,15 @@ import { FILTER_OPERANDS } from "@/services/search/matching/predicate-operands";
 
 const USER_ID = Prisma.sql`subscriptions.user_id`;
 
-/** Builds the joins from a row of `table` to the tables that the conditions of this file read. */
+/** Builds the joins from a row of `table` to the tables that the conditions of this file read, one row per subscription. */
 export function buildAnnouncementJoins(table: "deliveries" | "scheduled_deliveries"): Prisma.Sql {
   return Prisma.sql`
-    JOIN subscriptions ON subscriptions.id = ${Prisma.raw(table)}.subscription_id
-    LEFT JOIN filters ON filters.id = subscriptions.filter_id
     JOIN notifications ON notifications.id = ${Prisma.raw(table)}.notification_id
-    JOIN auctions ON auctions.id = notifications.auction_id`;
+    JOIN auctions ON auctions.id = notifications.auction_id
+    CROSS JOIN LATERAL (SELECT unnest(${Prisma.raw(table)}.subscription_ids)) AS source (subscription_id)
+    -- OFFSET 0 forces an index lookup. A join can scan all subscriptions for each row.
+    CROSS JOIN LATERAL (SELECT * FROM subscriptions WHERE id = source.subscription_id OFFSET 0) AS subscriptions
+    LEFT JOIN filters ON filters.id = subscriptions.filter_id`;
 }
 
 /** Builds the condition that `channel` last told the watcher that the listing had ended or was withdrawn. */
@@ -57,11 +60,8 @@ export function buildCurrentEventCondition(channel: Prisma.Sql, now: Date): Pris
     AND NOT subscriptions.is_paused
     AND ${channel} = ANY(subscriptions.channels)
     AND ${buildNotHiddenCondition(USER_ID)}
-    AND (subscriptions.filter_id IS NULL OR NOT ${buildHiddenCrossListingCondition(USER_ID)})
     AND CASE notifications.type
-      WHEN 'NEW_MATCH' THEN ${isRunning} AND subscriptions.notify_on_match AND NOT EXISTS (
-        SELECT FROM (${buildCrossDeliveryQuery(channel)}) AS carried WHERE carried.status = 'SENT' AND NOT carried.is_omitted
-      )
+      WHEN 'NEW_MATCH' THEN ${isRunning} AND subscriptions.notify_on_match
       WHEN 'ENDING_SOON' THEN ${isRunning} AND ${IS_WITHIN_WATCH_MAXIMUM}
       WHEN 'MAX_PRICE_EXCEEDED' THEN ${isRunning} AND NOT ${IS_WITHIN_MAX_TOTAL_PRICE}
       WHEN 'ENDED' THEN auctions.status = 'ENDED'
@@ -71,6 +71,13 @@ export function buildCurrentEventCondition(channel: Prisma.Sql, now: Date): Pris
         AND subscriptions.pickup_at = (notifications.details ->> 'pickupAt')::timestamptz
         AND subscriptions.pickup_at > ${now}
       ELSE ${isRunning}
+    END
+    AND CASE
+      WHEN subscriptions.filter_id IS NULL OR NOT ${HAS_CROSS_LISTING} THEN true
+      WHEN ${buildHiddenCrossListingCondition(USER_ID)} THEN false
+      ELSE notifications.type <> 'NEW_MATCH' OR NOT EXISTS (
+        SELECT FROM (${buildCrossDeliveryQuery(channel)}) AS carried WHERE carried.status = 'SENT' AND NOT carried.is_omitted
+      )
     END
   )`;
 }

@@ -19,18 +19,41 @@ export interface AnnouncementRow
   extends
     Pick<Auction, RankingField>,
     Pick<Announcement, "isAccessory" | "maximum" | "isWithinLimit" | "needsOutcome"> {
-  /** The time of an announced pickup, else the end of an active auction. */
-  endsAt: Date | null;
+  /** The time of an announced pickup, else the end of an active auction, in epoch milliseconds. */
+  endTime: number | null;
   hasEndTime: boolean;
   filterIds: string[];
   notificationIds: string[];
-  /** Oldest first, and repeated for each subscription. */
-  events: NotificationEvent[];
+  hasNewMatch: boolean;
+  /** All but a new match, oldest first, and repeated for each subscription. */
+  events: NotificationEvent[] | null;
   hasWatchReminder: boolean;
   isWatched: boolean;
   /** Equal for identical lots and their cross-listings. */
   lotGroupKey: string;
   crossListingKey: string | null;
+}
+
+const COLUMN_NAMES = [
+  ...(["id", "marketplaceId", "category", "condition", "bidCount", "latitude", "longitude", "currency"] as const),
+  ...(["startPrice", "currentPrice", "finalPrice", "buyNowPrice", "endTime", "hasEndTime", "filterIds"] as const),
+  ...(["notificationIds", "hasNewMatch", "events", "hasWatchReminder", "isWatched", "needsOutcome"] as const),
+  ...(["isAccessory", "maximum", "isWithinLimit", "lotGroupKey", "crossListingKey"] as const),
+] satisfies (keyof AnnouncementRow)[];
+
+/** Transfers each column of `query` as one JSON array, which takes a fraction of the time of rows on both sides. */
+async function queryRowsByColumn(client: DatabaseClient, query: Prisma.Sql): Promise<AnnouncementRow[]> {
+  const aggregates = COLUMN_NAMES.map((name) => Prisma.raw(`coalesce(json_agg("${name}")::text, '[]') AS "${name}"`));
+  const [jsonByName] = await client.$queryRaw<Record<string, string>[]>`
+    SELECT ${Prisma.join(aggregates)} FROM (${query}) AS announcement_rows`;
+  const emptyRow = Object.fromEntries(COLUMN_NAMES.map((name) => [name, null]));
+  const rows: Partial<Record<keyof AnnouncementRow, unknown>>[] = [];
+  for (const name of COLUMN_NAMES) {
+    (JSON.parse(jsonByName[name]) as unknown[]).forEach((value, index) => {
+      (rows[index] ??= { ...emptyRow })[name] = value;
+    });
+  }
+  return rows as AnnouncementRow[];
 }
 
 /** Finds one row per visible auction that a message still has to announce at `now`, earliest end first. */
@@ -44,28 +67,30 @@ export function findAnnouncementRows(
       auctions.id,
       auctions.marketplace_id,
       ${LOT_KEY_COLUMNS},
-      row_number() OVER (ORDER BY auctions.ends_at, auctions.title, auctions.id)::integer AS position,
+      auctions.ends_at,
+      auctions.title,
       auctions.category,
       auctions.condition,
       auctions.bid_count AS "bidCount",
       auctions.latitude,
       auctions.longitude,
       auctions.currency,
-      auctions.start_price::float8 AS "startPrice",
-      auctions.current_price::float8 AS "currentPrice",
-      auctions.final_price::float8 AS "finalPrice",
-      auctions.buy_now_price::float8 AS "buyNowPrice",
-      coalesce(
+      auctions.start_price AS "startPrice",
+      auctions.current_price AS "currentPrice",
+      auctions.final_price AS "finalPrice",
+      auctions.buy_now_price AS "buyNowPrice",
+      (1000 * date_part('epoch', coalesce(
         max(subscriptions.pickup_at) FILTER (WHERE notifications.type = 'PICKUP_DUE'),
         CASE WHEN auctions.status = 'ACTIVE' THEN auctions.ends_at END
-      ) AS "endsAt",
+      )))::bigint AS "endTime",
       auctions.ends_at IS NOT NULL AS "hasEndTime",
       array_remove(array_agg(subscriptions.filter_id), NULL) AS "filterIds",
       array_agg(DISTINCT notifications.id) AS "notificationIds",
+      bool_or(notifications.type = 'NEW_MATCH') AS "hasNewMatch",
       jsonb_agg(
         jsonb_build_object('type', notifications.type, 'details', notifications.details)
         ORDER BY notifications.created_at
-      ) AS events,
+      ) FILTER (WHERE notifications.type <> 'NEW_MATCH') AS events,
       bool_or(${IS_WATCH_REMINDER}) AS "hasWatchReminder",
       bool_or(subscriptions.filter_id IS NULL) AS "isWatched",
       bool_or(notifications.type = 'ENDED' AND subscriptions.outcome = 'BID_PLACED') IS TRUE AS "needsOutcome",
@@ -79,12 +104,15 @@ export function findAnnouncementRows(
     ${buildAnnouncementJoins("deliveries")}
     WHERE deliveries.message_id = ${id}::uuid AND ${buildAnnouncementCondition(Prisma.sql`${channel}::channel`, now)}
     GROUP BY auctions.id`;
-  return client.$queryRaw`
-    SELECT
-      *,
-      marketplace_id AS "marketplaceId",
-      lot_group_key::text AS "lotGroupKey",
-      cross_listing_key::text AS "crossListingKey"
-    FROM (${buildLotGroupsQuery(Prisma.sql`(${announcedAuctions}) AS announced_auctions`)}) AS lots
-    ORDER BY position`;
+  return queryRowsByColumn(
+    client,
+    Prisma.sql`
+      SELECT
+        *,
+        marketplace_id AS "marketplaceId",
+        lot_group_key::text AS "lotGroupKey",
+        cross_listing_key::text AS "crossListingKey"
+      FROM (${buildLotGroupsQuery(Prisma.sql`(${announcedAuctions}) AS announced_auctions`)}) AS lots
+      ORDER BY ends_at, title, id`,
+  );
 }

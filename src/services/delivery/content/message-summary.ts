@@ -2,6 +2,7 @@ import type { OutboxMessage } from "@/generated/prisma/client";
 import { groupByKey } from "@/lib/collections/group-by-key";
 import type { DatabaseClient } from "@/lib/db/database";
 import { listUnknownCriteria } from "@/rules/filters/unknown-criteria";
+import type { UnknownCriterion } from "@/schemas/enums";
 import type { Filter } from "@/schemas/filter";
 import { type Announcement, MESSAGE_TOPICS, type MessageSummary, type MessageTopic } from "@/schemas/message-summary";
 import type { NotificationEvent } from "@/schemas/notification";
@@ -18,8 +19,14 @@ const MAX_LISTED_AUCTION_COUNT = 20;
 /** An announcement whose auction is not loaded yet. */
 type AnnouncementDraft = Omit<Announcement, "auction" | "group" | "isBelowComparables"> & { auctionIds: string[] };
 
+function collectFilterIds(rows: AnnouncementRow[]): Set<string> {
+  const filterIds = new Set<string>();
+  rows.forEach((row) => row.filterIds.forEach((id) => filterIds.add(id)));
+  return filterIds;
+}
+
 async function findFilters(client: DatabaseClient, rows: AnnouncementRow[]): Promise<Filter[]> {
-  const filterIds = [...new Set(rows.flatMap((row) => row.filterIds))];
+  const filterIds = [...collectFilterIds(rows)];
   const filters = await client.filter.findMany({ where: { id: { in: filterIds } }, orderBy: { sortIndex: "asc" } });
   return filters.map(toFilter);
 }
@@ -44,8 +51,12 @@ function compareDrafts(left: AnnouncementDraft, right: AnnouncementDraft): numbe
 }
 
 function listLatestEvents(row: AnnouncementRow): NotificationEvent[] {
+  const matchEvents: NotificationEvent[] = row.hasNewMatch ? [{ type: "NEW_MATCH", details: {} }] : [];
+  if (!row.events) {
+    return matchEvents;
+  }
   const latestEventsByType = new Map(row.events.map((event) => [event.type, event]));
-  return [...latestEventsByType.values()].sort((left, right) =>
+  return [...matchEvents, ...latestEventsByType.values()].sort((left, right) =>
     compareTopics(getTopic(left, row), getTopic(right, row)),
   );
 }
@@ -57,26 +68,34 @@ function getAnnouncementKey(row: AnnouncementRow): string {
 
 /** Counts, for each set of cross-listings, the auctions of the marketplace that has the most. */
 function countLots(rows: AnnouncementRow[]): number {
+  if (rows.length === 1) {
+    return 1;
+  }
   return [...groupByKey(rows, (row) => row.crossListingKey ?? row.id).values()]
     .map((listings) => [...groupByKey(listings, (row) => row.marketplaceId).values()])
     .reduce((lotCount, lists) => lotCount + Math.max(...lists.map(({ length }) => length)), 0);
 }
 
+/** Lists the criteria that `row` passed only as unknown, unless one of its filters matches without any. */
+function listUnconfirmedCriteria(row: AnnouncementRow, filters: Filter[]): UnknownCriterion[] {
+  const listCriteria = ({ id, criteria }: Filter): UnknownCriterion[] | null =>
+    row.filterIds.includes(id) ? listUnknownCriteria(criteria, row) : null;
+  const isCertain = filters.some((filter) => listCriteria(filter)?.length === 0);
+  return isCertain ? [] : [...new Set(filters.flatMap((filter) => listCriteria(filter) ?? []))];
+}
+
 function toDraft(rows: AnnouncementRow[], allFilters: Filter[]): AnnouncementDraft {
   const [row] = rows;
   const events = listLatestEvents(row);
-  const filters = allFilters.filter(({ id }) => rows.some(({ filterIds }) => filterIds.includes(id)));
-  const criteriaByFilter = filters
-    .filter(({ id }) => row.filterIds.includes(id))
-    .map(({ criteria }) => listUnknownCriteria(criteria, row));
-  const isCertain = criteriaByFilter.some((criteria) => criteria.length === 0);
+  const filterIds = collectFilterIds(rows);
+  const filters = allFilters.filter(({ id }) => filterIds.has(id));
   return {
     auctionIds: rows.map(({ id }) => id),
     lotCount: countLots(rows),
     events,
     topic: getTopic(events[0], row),
     filters,
-    unknownCriteria: isCertain ? [] : [...new Set(criteriaByFilter.flat())],
+    unknownCriteria: listUnconfirmedCriteria(row, filters),
     isAccessory: rows.every(({ isAccessory }) => isAccessory),
     maximum: row.maximum,
     isWithinLimit: row.isWithinLimit,
@@ -135,7 +154,7 @@ export async function loadMessageSummary(
     totalCount: drafts.reduce((totalCount, { lotCount }) => totalCount + lotCount, 0),
     topic: drafts.every((draft) => draft.topic === topic) ? topic : "MIXED",
     filters,
-    endTimes: rows.map(({ endsAt }) => endsAt),
+    endTimes: rows.map(({ endTime }) => endTime),
     isDigest: message.isDigest,
   };
 }

@@ -1,5 +1,5 @@
 import { type OutboxMessage, Prisma } from "@/generated/prisma/client";
-import { getPrisma } from "@/lib/db/database";
+import { getPreparedPrisma, getPrisma } from "@/lib/db/database";
 import { enqueueDispatch } from "@/services/alerts/notifications/enqueue-dispatch";
 
 import {
@@ -20,6 +20,7 @@ async function markOmitted(
       FROM deliveries
       ${buildAnnouncementJoins("deliveries")}
       WHERE deliveries.message_id = ${id}::uuid
+        AND deliveries.notification_id <> ALL(${includedNotificationIds}::uuid[])
         AND notifications.type = 'NEW_MATCH'
         AND ${buildCurrentEventCondition(Prisma.sql`${channel}::channel`, now)}
     )
@@ -45,8 +46,16 @@ export async function recordOmissions(
   includedNotificationIds: string[],
   now: Date,
 ): Promise<void> {
-  await markOmitted(message, includedNotificationIds, now);
-  await markIncluded(message, includedNotificationIds);
+  const [{ deliveryCount, omittedCount }] = await getPreparedPrisma().$queryRaw<Record<string, number>[]>`
+    SELECT count(*)::integer AS "deliveryCount", (count(*) FILTER (WHERE is_omitted))::integer AS "omittedCount"
+    FROM deliveries
+    WHERE message_id = ${message.id}::uuid`;
+  if (deliveryCount !== includedNotificationIds.length) {
+    await markOmitted(message, includedNotificationIds, now);
+  }
+  if (omittedCount > 0) {
+    await markIncluded(message, includedNotificationIds);
+  }
 }
 
 /** Has the omitted new matches dispatched again once they match, whether the auction, the filter or a rate changed. */
@@ -55,7 +64,7 @@ export async function redispatchOmittedMatches(now: Date): Promise<void> {
   await getPrisma().$transaction(async (transaction) => {
     const notificationCount = await transaction.$executeRaw`
       WITH resolved AS (
-        SELECT deliveries.id, deliveries.notification_id, ${isAnnounced} AS is_announced
+        SELECT deliveries.message_id, deliveries.notification_id, ${isAnnounced} AS is_announced
         FROM deliveries
         ${buildAnnouncementJoins("deliveries")}
         JOIN outbox_messages ON outbox_messages.id = deliveries.message_id
@@ -67,7 +76,8 @@ export async function redispatchOmittedMatches(now: Date): Promise<void> {
         FOR NO KEY UPDATE OF deliveries, notifications SKIP LOCKED
       ),
       cleared AS (
-        UPDATE deliveries SET awaits_match = false WHERE id IN (SELECT id FROM resolved)
+        UPDATE deliveries SET awaits_match = false
+        WHERE (notification_id, message_id) IN (SELECT notification_id, message_id FROM resolved)
       )
       UPDATE notifications SET dispatched_at = NULL WHERE id IN (SELECT notification_id FROM resolved WHERE is_announced)`;
     if (notificationCount > 0) {

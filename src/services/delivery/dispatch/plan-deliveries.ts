@@ -5,22 +5,22 @@ import type { DatabaseClient } from "@/lib/db/database";
 import { type QuietHoursPreference, resolveLocalTime, skipQuietHours } from "@/lib/time/quiet-hours";
 import type { Frequency } from "@/schemas/enums";
 
-import { buildDueDeliveryQuery } from "./delivery-conditions";
-
 /** A digest carries an auction only if this much time is then left to bid. */
 const MIN_BIDDING_TIME = Prisma.sql`interval '1 hour'`;
 
-/** Subscriptions with equal settings, whose times are computed once. */
-interface SubscriptionGroup extends DigestSettings, QuietHoursPreference {
-  subscriptionIds: string[];
+/** Users with equal preferences, whose times are computed once. */
+interface UserGroup extends Omit<DigestSettings, "frequency">, QuietHoursPreference {
+  userIds: string[];
 }
 
-interface Schedule {
-  subscriptionIds: string[];
-  instantDueAt: Date;
+/** The time of the next digest, which is null for INSTANT, and the time until which quiet hours hold it. */
+interface DeliveryTime {
   digestAt: Date | null;
-  digestDueAt: Date | null;
+  dueAt: Date;
 }
+
+/** By user id. A user without digests and quiet hours has none. */
+type Schedules = Record<string, Record<Frequency, DeliveryTime>>;
 
 interface DigestSettings {
   frequency: Frequency;
@@ -40,74 +40,78 @@ export function getNextDigestTime({ frequency, timeZone, digestTime }: DigestSet
   return sameDayTime > now ? sameDayTime : resolveLocalTime(digestTime, timeZone, 1, now);
 }
 
-/** Finds the subscriptions with a due delivery that a digest or quiet hours could postpone. */
-function findSubscriptionGroups(client: DatabaseClient, now: Date): Promise<SubscriptionGroup[]> {
-  return client.$queryRaw`
+function getDeliveryTime(group: UserGroup, frequency: Frequency, now: Date): DeliveryTime {
+  const digestAt = getNextDigestTime({ ...group, frequency }, now);
+  return { digestAt, dueAt: skipQuietHours(group, digestAt ?? now) };
+}
+
+/** Loads the delivery times of those of `userIds` whose deliveries a digest or quiet hours could postpone. */
+export async function loadSchedules(client: DatabaseClient, userIds: string[], now: Date): Promise<Schedules> {
+  const groups = await client.$queryRaw<UserGroup[]>`
     SELECT
-      frequency,
       time_zone AS "timeZone",
       digest_time AS "digestTime",
       quiet_hours_start AS "quietHoursStart",
       quiet_hours_end AS "quietHoursEnd",
-      array_agg(DISTINCT subscription_id) AS "subscriptionIds"
-    FROM scheduled_deliveries
-    JOIN subscriptions ON subscriptions.id = scheduled_deliveries.subscription_id
-    JOIN user_preferences ON user_preferences.user_id = scheduled_deliveries.user_id
-    WHERE due_at <= ${now} AND (frequency <> 'INSTANT' OR quiet_hours_start IS NOT NULL)
-    GROUP BY frequency, time_zone, digest_time, quiet_hours_start, quiet_hours_end`;
+      json_agg(user_id) AS "userIds"
+    FROM user_preferences
+    WHERE user_id = ANY (${userIds}::uuid[])
+      AND (
+        quiet_hours_start IS NOT NULL
+        OR user_id IN (SELECT user_id FROM subscriptions WHERE user_id = ANY (${userIds}::uuid[]) AND frequency <> 'INSTANT')
+      )
+    GROUP BY time_zone, digest_time, quiet_hours_start, quiet_hours_end`;
+  return Object.fromEntries(
+    groups.flatMap((group) => {
+      const schedule = {
+        INSTANT: getDeliveryTime(group, "INSTANT", now),
+        HOURLY: getDeliveryTime(group, "HOURLY", now),
+        DAILY: getDeliveryTime(group, "DAILY", now),
+      };
+      return group.userIds.map((userId) => [userId, schedule]);
+    }),
+  );
 }
 
-function buildSchedule({ subscriptionIds, ...settings }: SubscriptionGroup, now: Date): Schedule {
-  const digestAt = getNextDigestTime(settings, now);
-  return {
-    subscriptionIds,
-    instantDueAt: skipQuietHours(settings, now),
-    digestAt,
-    digestDueAt: digestAt && skipQuietHours(settings, digestAt),
-  };
-}
-
-async function applySchedules(client: DatabaseClient, schedules: Schedule[], now: Date): Promise<void> {
-  await client.$executeRaw`
-    WITH due AS (${buildDueDeliveryQuery(now)}),
-    schedules AS (
-      SELECT unnest("subscriptionIds") AS subscription_id, "instantDueAt", "digestAt", "digestDueAt"
-      FROM jsonb_to_recordset(${JSON.stringify(schedules)}::jsonb)
-        AS ("subscriptionIds" uuid[], "instantDueAt" timestamptz, "digestAt" timestamptz, "digestDueAt" timestamptz)
-    ),
-    plans AS (
-      SELECT
-        due.id,
-        due.is_watch_reminder,
-        schedules."instantDueAt",
-        schedules."digestDueAt",
-        CASE
-          WHEN due.type IN ('ENDING_SOON', 'PICKUP_DUE') THEN NULL
-          WHEN due.digest_at <= ${now} THEN due.digest_at
-          WHEN auctions.status = 'ACTIVE' AND earliest.ends_at < schedules."digestDueAt" + ${MIN_BIDDING_TIME} THEN NULL
-          ELSE schedules."digestAt"
-        END AS digest_at
-      FROM due
-      JOIN schedules USING (subscription_id)
-      JOIN auctions ON auctions.id = due.auction_id
-      -- An estimated end is the end of a day, at any time of which the auction can close.
-      CROSS JOIN LATERAL (
-        SELECT auctions.ends_at - CASE WHEN auctions.is_end_time_estimated THEN interval '1 day' ELSE interval '0' END
-      ) AS earliest (ends_at)
-    )
-    UPDATE scheduled_deliveries
-    SET
-      digest_at = plans.digest_at,
-      due_at = CASE WHEN plans.digest_at > ${now} THEN plans."digestDueAt" ELSE plans."instantDueAt" END
-    FROM plans
-    WHERE scheduled_deliveries.id = plans.id AND NOT plans.is_watch_reminder`;
-}
-
-/** Postpones the due deliveries that must wait for their digest or for the end of quiet hours. */
-export async function planDueDeliveries(client: DatabaseClient, now: Date): Promise<void> {
-  const groups = await findSubscriptionGroups(client, now);
-  const schedules = groups.map((group) => buildSchedule(group, now));
-  if (schedules.length > 0) {
-    await applySchedules(client, schedules, now);
-  }
+/**
+ * Builds the query that merges `routes` into one delivery per notification and channel, with the time until which it
+ * waits for its digest or for the end of quiet hours. The first subscription that is due takes the others with it.
+ */
+export function buildPlanQuery(schedules: Schedules, now: Date): Prisma.Sql {
+  const schedule = Prisma.sql`(${JSON.stringify(schedules)}::jsonb -> user_id::text)`;
+  const digestDueAt = Prisma.sql`(schedule -> frequency::text ->> 'dueAt')::timestamptz`;
+  const digestRoutes = Prisma.sql`
+    SELECT
+      *,
+      CASE
+        WHEN type IN ('ENDING_SOON', 'PICKUP_DUE') THEN NULL
+        WHEN digest_at <= ${now} THEN digest_at
+        WHEN frequency = 'INSTANT' OR EXISTS (
+          SELECT FROM auctions
+          WHERE id = routes.auction_id
+            AND status = 'ACTIVE'
+            -- An estimated end is the end of a day, at any time of which the auction can close.
+            AND ends_at - CASE WHEN is_end_time_estimated THEN interval '1 day' ELSE interval '0' END
+              < ${digestDueAt} + ${MIN_BIDDING_TIME}
+        ) THEN NULL
+        ELSE (schedule -> frequency::text ->> 'digestAt')::timestamptz
+      END AS planned_digest_at
+    -- Each OFFSET 0 has the added column computed once.
+    FROM (SELECT *, ${schedule} AS schedule FROM routes OFFSET 0) AS routes
+    OFFSET 0`;
+  const dueAt = Prisma.sql`
+    CASE
+      WHEN planned_digest_at > ${now} THEN ${digestDueAt}
+      WHEN schedule IS NULL OR (type = 'ENDING_SOON' AND is_watch) THEN ${now}
+      ELSE (schedule -> 'INSTANT' ->> 'dueAt')::timestamptz
+    END`;
+  return Prisma.sql`
+    SELECT
+      user_id, notification_id, type, channel,
+      array_agg(subscription_id) AS subscription_ids,
+      min(planned_digest_at) AS digest_at,
+      (min(due_at) FILTER (WHERE frequency = 'DAILY') = min(due_at)) IS TRUE AS is_daily,
+      min(due_at) AS due_at
+    FROM (SELECT *, ${dueAt} AS due_at FROM (${digestRoutes}) AS digest_routes) AS planned_routes
+    GROUP BY notification_id, channel, user_id, type`;
 }

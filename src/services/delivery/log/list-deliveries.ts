@@ -36,7 +36,7 @@ function buildScheduledQuery(userId: string, now: Date): Prisma.Sql {
       channel,
       CASE WHEN bool_or(${isAnnounced}) THEN 'QUEUED' ELSE 'CANCELLED' END AS status,
       NULL::text AS "failureCode",
-      bool_and(digest_at IS NOT NULL) AS "isDigest",
+      bool_and(digest_at <= due_at) IS TRUE AS "isDigest",
       min(due_at) AS "dueAt",
       NULL::timestamptz AS "sentAt",
       false AS "canBeHeld"
@@ -71,7 +71,7 @@ function buildOutboxQuery(userId: string, now: Date): Prisma.Sql {
       SELECT
         notification_id,
         CASE
-          WHEN outbox_messages.status <> 'QUEUED' THEN bool_and(is_omitted)
+          WHEN outbox_messages.status <> 'QUEUED' THEN is_omitted
           ELSE NOT EXISTS (
             SELECT FROM deliveries
             ${buildAnnouncementJoins("deliveries")}
@@ -82,7 +82,7 @@ function buildOutboxQuery(userId: string, now: Date): Prisma.Sql {
         END AS is_omitted
       FROM deliveries AS carried
       WHERE message_id = outbox_messages.id
-      GROUP BY notification_id
+      OFFSET 0
     ) AS items
     WHERE user_id = ${userId}::uuid`;
 }

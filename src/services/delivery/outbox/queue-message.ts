@@ -7,17 +7,25 @@ import { CHANNEL_REGISTRY } from "@/services/delivery/channels/channel-registry"
 const ACCOUNT_MAIL_PRIORITY = -10;
 const REMINDER_PRIORITY = -1;
 const NOTIFICATION_PRIORITY = 0;
+const LARGE_MESSAGE_PRIORITY = 1;
+
+/** The time to load a message grows with its deliveries, so one with more than this number must not go ahead of others. */
+export const MAX_SMALL_DELIVERY_COUNT = 100;
 
 export interface QueuedMessage extends Pick<OutboxMessage, "id" | "userId" | "type" | "channel"> {
   hasReminder?: boolean;
+  notificationCount?: number;
 }
 
 /** The recipient of account mail is waiting for it, and a reminder can expire behind a backlog of digests. */
-function getPriority({ type, hasReminder }: QueuedMessage): number {
+function getPriority({ type, hasReminder, notificationCount = 0 }: QueuedMessage): number {
   if (type !== "NOTIFICATIONS") {
     return ACCOUNT_MAIL_PRIORITY;
   }
-  return hasReminder ? REMINDER_PRIORITY : NOTIFICATION_PRIORITY;
+  if (hasReminder) {
+    return REMINDER_PRIORITY;
+  }
+  return notificationCount > MAX_SMALL_DELIVERY_COUNT ? LARGE_MESSAGE_PRIORITY : NOTIFICATION_PRIORITY;
 }
 
 /** Enqueues one attempt per message. */

@@ -17,16 +17,15 @@ import { findAnnouncementRows } from "@/services/delivery/content/announcement-r
 import { loadMessageSummary } from "@/services/delivery/content/message-summary";
 import { recordOmissions } from "@/services/delivery/content/omissions";
 
-import { enqueueSendJobs } from "./queue-message";
+import { enqueueSendJobs, MAX_SMALL_DELIVERY_COUNT } from "./queue-message";
 import { planRetry } from "./retry-schedule";
 
 const LOCK_RETRY_DELAY_MS = 10_000;
-const MAX_SMALL_DELIVERY_COUNT = 100;
 
 /** Many attempts can wait for a server, but only a few can run the queries that load their content. */
 const limitLoading = createSizeLimiter([
   { maxSize: MAX_SMALL_DELIVERY_COUNT, concurrency: 3 },
-  { maxSize: Infinity, concurrency: 2 },
+  { maxSize: Infinity, concurrency: 4 },
 ]);
 
 interface LockedMessage {
@@ -36,11 +35,9 @@ interface LockedMessage {
 }
 
 /** Planning the queries of a small message takes longer than running them, but a large one needs plans of its own. */
-async function createLoader({ id }: OutboxMessage): Promise<LockedMessage["load"]> {
-  const [{ deliveryCount }] = await getPreparedPrisma().$queryRaw<{ deliveryCount: number }[]>`
-    SELECT count(*)::integer AS "deliveryCount" FROM deliveries WHERE message_id = ${id}::uuid`;
-  const client = deliveryCount <= MAX_SMALL_DELIVERY_COUNT ? getPreparedPrisma() : getPrisma();
-  return (action) => limitLoading(deliveryCount, () => action(client));
+function createLoader({ notificationCount }: OutboxMessage): LockedMessage["load"] {
+  const client = notificationCount <= MAX_SMALL_DELIVERY_COUNT ? getPreparedPrisma() : getPrisma();
+  return (action) => limitLoading(notificationCount, () => action(client));
 }
 
 /** Returns the time until which quiet hours hold a queued message, or null if it can be sent at `now`. */
@@ -71,7 +68,13 @@ async function tryLockCrossListingMessages(
     FROM deliveries
     ${buildAnnouncementJoins("deliveries")}
     CROSS JOIN LATERAL (${buildCrossDeliveryQuery(Prisma.sql`${message.channel}::channel`)}) AS carried
-    WHERE deliveries.message_id = ${message.id}::uuid AND carried.status = 'QUEUED' AND carried.id < deliveries.id`;
+    WHERE deliveries.message_id = ${message.id}::uuid AND carried.status = 'QUEUED' AND carried.id < deliveries.id
+      -- Evaluated once, this usually spares reading the deliveries.
+      AND EXISTS (
+        SELECT FROM outbox_messages
+        WHERE user_id = ${message.userId}::uuid AND channel = ${message.channel}::channel
+          AND status = 'QUEUED' AND id <> ${message.id}::uuid
+      )`;
   const lockResults = await Promise.all(rows.map(({ messageId }) => tryLock(messageId)));
   return lockResults.every(Boolean);
 }
@@ -180,7 +183,7 @@ export async function sendMessage(messageId: string, senders: MessageSenders, no
     if (!message) {
       return null;
     }
-    const load = await createLoader(message);
+    const load = createLoader(message);
     if (!hasLock || !(await load((client) => tryLockCrossListingMessages(client, tryLock, message)))) {
       // The lock can belong to a dead worker whose connection has not timed out, which leaves no other job.
       await enqueueSendJobs(getPrisma(), [message], new Date(now.getTime() + LOCK_RETRY_DELAY_MS));

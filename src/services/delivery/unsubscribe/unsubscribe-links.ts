@@ -14,15 +14,6 @@ interface UnsubscribeLinks {
   oneClickUrl: string;
 }
 
-async function listSubscriptionIds(messageId: string): Promise<string[]> {
-  const subscriptions = await getPrisma().subscription.findMany({
-    select: { id: true },
-    where: { deliveries: { some: { messageId } } },
-    orderBy: { id: "asc" },
-  });
-  return subscriptions.map(({ id }) => id);
-}
-
 // Unlike a random token, this one lets all mail about the same subscriptions share one stored link.
 function deriveToken(userId: string, subscriptionIds: string[]): string {
   return createHmac("sha256", getConfigValue("AUTH_SECRET"))
@@ -37,10 +28,11 @@ export function buildUnsubscribePageUrl(token: string, locale: Locale): string {
 
 /** Creates the links that turn off email for the subscriptions behind `message`. */
 export async function createUnsubscribeLinks(
-  { id, userId }: Pick<OutboxMessage, "id" | "userId">,
+  message: Pick<OutboxMessage, "userId" | "subscriptionIds">,
   locale: Locale,
 ): Promise<UnsubscribeLinks> {
-  const subscriptionIds = await listSubscriptionIds(id);
+  const { userId } = message;
+  const subscriptionIds = message.subscriptionIds.toSorted();
   const token = deriveToken(userId, subscriptionIds);
   // Not in the transaction of the attempt, which a killed worker rolls back although the mail may have left.
   await getPrisma().unsubscribeLink.createMany({

@@ -15,6 +15,7 @@ const EXPORT_KEYS_BY_TABLE = {
   notifications: "notifications",
   outbox_messages: "outboxMessages",
   overview_visits: "overviewVisit",
+  pending_matches: null,
   personal_feeds: "personalFeeds",
   priority_searches: "prioritySearches",
   push_removal_notices: "pushRemovalNotices",

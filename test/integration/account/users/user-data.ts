@@ -12,11 +12,13 @@ import { createExpiredPushDevice, createPushDevice } from "@test/fixtures/push";
 async function createAlertRows(user) {
   const prisma = getPrisma();
   const userId = user.id;
-  const { notificationId, subscriptionId } = await prisma.delivery.findFirstOrThrow({ where: { message: { userId } } });
+  const { notificationId, subscriptionIds } = await prisma.delivery.findFirstOrThrow({
+    where: { message: { userId } },
+  });
   await createPushDevice(user);
   await createExpiredPushDevice(user);
   await prisma.scheduledDelivery.create({
-    data: { userId, notificationId, subscriptionId, channel: "PUSH", dueAt: new Date("2100-01-01") },
+    data: { userId, notificationId, subscriptionIds, channel: "PUSH", dueAt: new Date("2100-01-01") },
   });
   await prisma.personalFeed.create({
     data: { userId, tokenHash: "feed-hash", encryptedToken: "feed-ciphertext", createdAt: new Date() },
@@ -32,7 +34,7 @@ async function createAlertRows(user) {
     },
   });
   await prisma.rescheduleRequest.create({ data: { userId } });
-  await prisma.unsubscribeLink.create({ data: { userId, tokenHash: "link-hash", subscriptionIds: [subscriptionId] } });
+  await prisma.unsubscribeLink.create({ data: { userId, tokenHash: "link-hash", subscriptionIds } });
 }
 
 async function createSearchRows(user) {
@@ -55,6 +57,16 @@ export async function createUserWithData() {
   const [auction] = await importAuctions([buildSourceAuction({ title: "Anvil", saleId: "7" })]);
   await hideAuction(user.id, auction.id, new Date());
   await hideSale(user.id, { marketplaceId: auction.marketplaceId, saleId: "7" }, new Date());
+  await getPrisma().pendingMatch.create({
+    data: {
+      userId: user.id,
+      matchCount: 1,
+      createdAt: new Date(),
+      auctionIds: [auction.id],
+      listingNumbers: [1],
+      filterIds: [randomUUID()],
+    },
+  });
   return user;
 }
 

@@ -118,3 +118,22 @@ it.each([
   expect(await deliverAt("2030-01-11T08:00Z")).toEqual([]);
   expect(await getPrisma().scheduledDelivery.count()).toBe(0);
 });
+
+describe("a match of an hourly and a daily filter", () => {
+  beforeEach(async () => {
+    await createSubscribedFilter(await createDailySubscriber(), { keywords: "lathe" }, { frequency: "HOURLY" });
+    await syncLathesAt("2030-01-10T12:10Z");
+  });
+
+  it("is sent only in the hourly digest", async () => {
+    expect(await deliverAt("2030-01-10T13:00Z")).toHaveLength(1);
+    expect(await deliverAt("2030-01-11T08:00Z")).toEqual([]);
+  });
+
+  it("waits for the daily digest when the hourly filter is paused", async () => {
+    await getPrisma().subscription.updateMany({ where: { frequency: "HOURLY" }, data: { isPaused: true } });
+
+    expect(await deliverAt("2030-01-10T13:00Z")).toEqual([]);
+    expect(await deliverAt("2030-01-11T08:00Z")).toEqual(["Your digest · New match for “Lathes”: Lathe"]);
+  });
+});

@@ -15,7 +15,7 @@ it("gives each user one message per sync", async () => {
   await createLatheSubscriber({ email: "ada@example.com" });
   await createLatheSubscriber({ email: "bob@example.com", criteria: { keywords: "wood lathe" } });
 
-  await importLathes([{}, {}, { title: "Wood lathe" }]);
+  await importLathes([{}, {}, { title: "Wood lathe" }], { keepsMatchesPending: true });
 
   expect((await deliverMail()).map(({ to, subject }) => [to, subject]).sort()).toEqual([
     ["ada@example.com", "3 new matches for “Lathes”"],
@@ -26,14 +26,14 @@ it("gives each user one message per sync", async () => {
 it("sends one message for a sync of several batches", async () => {
   await createLatheSubscriber();
 
-  await importLathes(Array(2_500).fill({}));
+  await importLathes(Array(2_500).fill({}), { keepsMatchesPending: true });
 
   expect(await deliverSubjects()).toEqual(["2,500 new matches for “Lathes”"]);
 });
 
 it("creates one message when workers dispatch concurrently", async () => {
   await createLatheSubscriber();
-  await importLathes(Array(50).fill({}));
+  await importLathes(Array(50).fill({}), { keepsMatchesPending: true });
 
   await Promise.all([1, 2, 3].map(() => dispatchNotifications(new Date())));
 

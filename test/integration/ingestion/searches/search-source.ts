@@ -5,6 +5,7 @@ import { buildSourceAuction } from "@test/fixtures/auctions";
 import { createSubscribedFilter } from "@test/fixtures/filters";
 import { createMarketplace } from "@test/fixtures/marketplaces";
 import { createUser } from "@test/fixtures/users";
+import { expandPendingMatches } from "@test/support/expand-pending-matches";
 
 const START_TIME = Date.now();
 
@@ -56,6 +57,7 @@ export async function runSearches(minutes = 0, answersByQuery = {}) {
     },
   };
   await syncMarketplace("test-market", { fake }, getTime(minutes));
+  await expandPendingMatches();
   return queries;
 }
 

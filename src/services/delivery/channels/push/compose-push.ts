@@ -23,7 +23,7 @@ function renderTestPush({ t, buildPageUrl }: TextContext): ShortText {
 
 function getTtlSeconds({ endTimes }: MessageSummary, now: Date): number {
   const longestTtlSeconds = endTimes
-    .map((endsAt) => (endsAt ? Math.floor((endsAt.getTime() - now.getTime()) / 1_000) : DEFAULT_TTL_SECONDS))
+    .map((endTime) => (endTime ? Math.floor((endTime - now.getTime()) / 1_000) : DEFAULT_TTL_SECONDS))
     .reduce((left, right) => Math.max(left, right));
   return Math.min(longestTtlSeconds, MAX_TTL_SECONDS);
 }
