@@ -1,4 +1,5 @@
 import type { AccountTokenPurpose, OutboxMessage } from "@/generated/prisma/client";
+import { groupByKey } from "@/lib/collections/group-by-key";
 import type { DatabaseClient } from "@/lib/db/database";
 import { enqueueJobs } from "@/lib/queue/enqueue-job";
 import { isMailAvailable } from "@/services/alerts/subscriptions/channel-availability";
@@ -7,7 +8,7 @@ import { CHANNEL_REGISTRY } from "@/services/delivery/channels/channel-registry"
 const ACCOUNT_MAIL_PRIORITY = -10;
 const REMINDER_PRIORITY = -1;
 const NOTIFICATION_PRIORITY = 0;
-const LARGE_MESSAGE_PRIORITY = 1;
+const BACKLOG_PRIORITY = 1;
 
 /** The time to load a message grows with its deliveries, so one with more than this number must not go ahead of others. */
 export const MAX_SMALL_DELIVERY_COUNT = 100;
@@ -18,29 +19,29 @@ export interface QueuedMessage extends Pick<OutboxMessage, "id" | "userId" | "ty
 }
 
 /** The recipient of account mail is waiting for it, and a reminder can expire behind a backlog of digests. */
-function getPriority({ type, hasReminder, notificationCount = 0 }: QueuedMessage): number {
+function getPriority({ type, hasReminder, notificationCount = 0 }: QueuedMessage, isFirstOfUser: boolean): number {
   if (type !== "NOTIFICATIONS") {
     return ACCOUNT_MAIL_PRIORITY;
   }
   if (hasReminder) {
     return REMINDER_PRIORITY;
   }
-  return notificationCount > MAX_SMALL_DELIVERY_COUNT ? LARGE_MESSAGE_PRIORITY : NOTIFICATION_PRIORITY;
+  return isFirstOfUser && notificationCount <= MAX_SMALL_DELIVERY_COUNT ? NOTIFICATION_PRIORITY : BACKLOG_PRIORITY;
 }
 
-/** Enqueues one attempt per message. */
+/** Enqueues one attempt per message. A user's further messages, as after an outage, follow the other users' first. */
 export async function enqueueSendJobs(client: DatabaseClient, messages: QueuedMessage[], runAt?: Date): Promise<void> {
   for (const channel of new Set(messages.map((message) => message.channel))) {
     const { taskName, isSerialPerUser } = CHANNEL_REGISTRY[channel];
-    const jobs = messages
-      .filter((message) => message.channel === channel)
-      .map((message) => ({
-        payload: { messageId: message.id },
-        jobKey: `send_message:${message.id}`,
-        queueName: isSerialPerUser ? `${taskName}:${message.userId}` : undefined,
-        priority: getPriority(message),
-        runAt,
-      }));
+    const channelMessages = messages.filter((message) => message.channel === channel);
+    const messagesByUserId = groupByKey(channelMessages, ({ userId }) => userId);
+    const jobs = channelMessages.map((message) => ({
+      payload: { messageId: message.id },
+      jobKey: `send_message:${message.id}`,
+      queueName: isSerialPerUser ? `${taskName}:${message.userId}` : undefined,
+      priority: getPriority(message, messagesByUserId.get(message.userId)?.[0] === message),
+      runAt,
+    }));
     await enqueueJobs(client, taskName, jobs);
   }
 }

@@ -1,5 +1,5 @@
-import type { ReserveBytes } from "@/lib/http/download-budget";
 import type { Locale } from "@/i18n/locales";
+import type { ReserveBytes } from "@/lib/http/download-budget";
 import type { AuctionStatus, Category, Condition, VatBase } from "@/schemas/enums";
 import type { SyncIssue } from "@/schemas/sync-run";
 

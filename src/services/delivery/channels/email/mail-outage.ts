@@ -109,7 +109,7 @@ export function releaseHeldMail(now: Date): Promise<void> {
     const outage = await transaction.mailOutage.findFirst();
     if (!outage) {
       const messages = await transaction.outboxMessage.updateManyAndReturn({
-        select: { id: true, userId: true, type: true, channel: true },
+        select: { id: true, userId: true, type: true, channel: true, notificationCount: true },
         where: { isHeld: true },
         data: { isHeld: false },
       });
