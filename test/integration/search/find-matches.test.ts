@@ -37,6 +37,23 @@ describe("findMatches", () => {
     expect(await findMatches(getPrisma(), [auction.id])).toEqual([]);
   });
 
+  it("scans no postings sequentially if they all have the same term", async () => {
+    await createSubscribedFilter(await createUser());
+    const [auction] = await importAuctions([buildSourceAuction()]);
+    await getPrisma()
+      .$executeRaw`INSERT INTO filter_postings SELECT filter_postings.* FROM filter_postings, generate_series(1, 2000)`;
+    await getPrisma().$executeRaw`ANALYZE filter_postings`;
+
+    const [before, after] = await getPrisma().$transaction(async (transaction) => {
+      const countScans = () => transaction.$queryRaw`SELECT pg_stat_get_xact_numscans('filter_postings'::regclass)`;
+      const initialCount = await countScans();
+      await findMatches(transaction, [auction.id]);
+      return [initialCount, await countScans()];
+    });
+
+    expect(after).toEqual(before);
+  });
+
   it("uses the new criteria of an updated filter", async () => {
     const user = await createUser();
     const filter = await createSubscribedFilter(user, { keywords: "anvil", countryCodes: ["CH"] });
