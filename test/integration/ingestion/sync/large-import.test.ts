@@ -72,14 +72,13 @@ describe("a sync of several batches", () => {
     expect(await listAnnouncedTitles()).toEqual([]);
   });
 
-  it("matches an early batch against more than 100 filters that are saved meanwhile", async () => {
+  it("matches an early batch against more than 100 filters that are resumed meanwhile", async () => {
     const user = await createUser();
+    for (let filterCount = 0; filterCount < 102; filterCount++) {
+      await createSubscribedFilter(user, { keywords: "kiln" }, { isPaused: true });
+    }
 
-    await importLargeSnapshot(async () => {
-      for (let filterCount = 0; filterCount < 102; filterCount++) {
-        await createSubscribedFilter(user, { keywords: "kiln" });
-      }
-    });
+    await importLargeSnapshot(() => getPrisma().subscription.updateMany({ data: { isPaused: false } }));
 
     const notifications = await getPrisma().notification.findMany();
     expect(notifications.map(({ filterIds }) => filterIds.length)).toEqual([102]);
