@@ -106,3 +106,18 @@ test("saving a search as a filter carries it through sign-in", async ({ page, co
   await expect(page.getByLabel("Max. price")).toHaveValue("99.50");
   await expect(page.getByRole("combobox", { name: "Currency" })).toHaveText("GBP");
 });
+
+test("a search that the server refuses once is repeated", async ({ page, createMarket }) => {
+  await createMarket(ITEMS);
+  await openList(page, "/auctions");
+  const error = { code: "TOO_MANY_CONCURRENT_SEARCHES", message: "Refused", fieldErrors: {} };
+  let searchCount = 0;
+  await page.route("**/api/auctions/search", (route) => {
+    const isFirstSearch = route.request().postDataJSON().criteria.keywords === "oak" && ++searchCount === 1;
+    return isFirstSearch ? route.fulfill({ status: 429, json: { data: null, error } }) : route.continue();
+  });
+
+  await page.getByRole("textbox", { name: "Keywords" }).fill("oak");
+
+  await expect(getAuctionTitles(page)).toHaveText(["Oak table"]);
+});

@@ -2,6 +2,7 @@ import { Prisma } from "@/generated/prisma/client";
 import { createFieldError } from "@/lib/api/api-error";
 import { getPrisma } from "@/lib/db/database";
 import { type Coordinates, getDistanceKm } from "@/lib/geo/coordinates";
+import { createCoalescer } from "@/lib/runtime/coalescer";
 import type { ViewerId } from "@/schemas/account";
 import type {
   Auction,
@@ -136,6 +137,9 @@ async function loadSearchItems(
   });
 }
 
+// Many visitors poll the same list.
+const coalesceSearch = createCoalescer<AuctionSearchResult>();
+
 interface CappedMatches {
   rowCount: number;
   /** Null, like the other fields, when `rowCount` exceeds MAX_COUNTED_MATCHES. */
@@ -242,12 +246,17 @@ async function queryMatches(search: AuctionSearch, now: Date, user: SearchUser |
   };
 }
 
+async function runSearch(search: AuctionSearch, now: Date, user: SearchUser | null): Promise<AuctionSearchResult> {
+  const { rows, origin, ...counts } = await loadCachedMatches(search, now, user, () => queryMatches(search, now, user));
+  return { items: await loadSearchItems(rows, search.criteria, origin, now, user?.id ?? null), ...counts };
+}
+
 /** Returns one page of the matches of `search` that are not hidden from `user`, and their count up to MAX_COUNTED_MATCHES. */
-export async function searchAuctions(
+export function searchAuctions(
   search: AuctionSearch,
   now: Date,
   user: SearchUser | null,
 ): Promise<AuctionSearchResult> {
-  const { rows, origin, ...counts } = await loadCachedMatches(search, now, user, () => queryMatches(search, now, user));
-  return { items: await loadSearchItems(rows, search.criteria, origin, now, user?.id ?? null), ...counts };
+  const epochSeconds = Math.floor(now.getTime() / 1_000);
+  return coalesceSearch(JSON.stringify([search, epochSeconds, user]), () => runSearch(search, now, user));
 }
