@@ -24,10 +24,14 @@ import { useTranslations } from "next-intl";
 import { memo, type ReactNode } from "react";
 
 import { CardList } from "@/components/ui/CardList";
+import { useIsHydrated } from "@/hooks/ui/use-is-hydrated";
 import type { Filter } from "@/schemas/filter";
 import type { FilterSubscription } from "@/schemas/subscription";
 
 import { FilterCardContent } from "./FilterCardContent";
+
+/** More than fit a screen. Rendering the other cards would take most of the server's time for a long list. */
+const MAX_SERVER_CARD_COUNT = 50;
 
 const KEYBOARD_SENSOR_OPTIONS = { coordinateGetter: sortableKeyboardCoordinates };
 
@@ -115,6 +119,7 @@ interface SortableFilterListProps {
 export function SortableFilterList({ filters, subscriptions, onMove }: SortableFilterListProps): ReactNode {
   const t = useTranslations("filters");
   const sensors = useSensors(useSensor(PointerSensor), useSensor(KeyboardSensor, KEYBOARD_SENSOR_OPTIONS));
+  const renderedFilters = useIsHydrated() ? filters : filters.slice(0, MAX_SERVER_CARD_COUNT);
   const subscriptionsByFilterId = new Map(subscriptions.map((subscription) => [subscription.filterId, subscription]));
 
   function getIndex(filterId: UniqueIdentifier): number {
@@ -152,7 +157,7 @@ export function SortableFilterList({ filters, subscriptions, onMove }: SortableF
     >
       <SortableContext items={filters} strategy={verticalListSortingStrategy}>
         <CardList label={t("list.label")}>
-          {filters.map((filter) => (
+          {renderedFilters.map((filter) => (
             <FilterCard key={filter.id} filter={filter} subscription={subscriptionsByFilterId.get(filter.id)} />
           ))}
         </CardList>
