@@ -14,11 +14,14 @@ interface SortOrder {
   /** Conditions that partition the matches, in order. Each selects one range of the index that has the order. */
   groups: Prisma.Sql[];
   column: Prisma.Sql;
+  /** The direction of `column`, and the order among equal values. */
   direction: Prisma.Sql;
 }
 
-const ASCENDING = Prisma.sql`ASC`;
-const DESCENDING = Prisma.sql`DESC`;
+const ASCENDING = Prisma.sql`ASC NULLS LAST, id`;
+const DESCENDING = Prisma.sql`DESC NULLS LAST, id`;
+/** A backward scan of the ascending index. It lists NULL first, so NULL needs a group of its own. */
+const BACKWARD = Prisma.sql`DESC, id DESC`;
 const SINGLE_GROUP = [Prisma.sql`TRUE`];
 // The match predicate also accepts unknown prices, so its bounds cannot limit an index scan.
 const PRICE_GROUPS = [Prisma.sql`price IS NOT NULL AND is_price_in_range`, Prisma.sql`price IS NULL`];
@@ -27,7 +30,7 @@ const SORT_ORDERS: Record<AuctionSort, SortOrder> = {
   ENDING_SOON: { groups: SINGLE_GROUP, column: Prisma.sql`ends_at`, direction: DESCENDING },
   NEWEST: { groups: SINGLE_GROUP, column: Prisma.sql`first_seen_at`, direction: DESCENDING },
   PRICE_ASC: { groups: PRICE_GROUPS, column: Prisma.sql`price`, direction: ASCENDING },
-  PRICE_DESC: { groups: PRICE_GROUPS, column: Prisma.sql`price`, direction: DESCENDING },
+  PRICE_DESC: { groups: PRICE_GROUPS, column: Prisma.sql`price`, direction: BACKWARD },
   DISTANCE: { groups: SINGLE_GROUP, column: Prisma.sql`chord_length`, direction: ASCENDING },
 };
 
@@ -41,7 +44,7 @@ function getSortOrder({ status, sort }: AuctionSearch, now: Date): SortOrder {
 }
 
 function buildColumnOrder({ column, direction }: SortOrder): Prisma.Sql {
-  return Prisma.sql`${column} ${direction} NULLS LAST, id`;
+  return Prisma.sql`${column} ${direction}`;
 }
 
 /** Builds the ORDER BY list that sorts all rows of `matches` as {@link buildPageQuery} does, without an index. */
