@@ -7,6 +7,7 @@ import { getLogger } from "@/lib/logging/logger";
 import { createSmtpMailSender } from "@/services/delivery/channels/email/smtp-mail-sender";
 import { createConfiguredPushSender } from "@/services/delivery/channels/push/web-push-sender";
 import { createFeedSource } from "@/services/ingestion/sources/feed/feed-source";
+import { loadWordLists } from "@/services/search/text/auction-terms";
 
 import { startWorker } from "./start-worker";
 
@@ -14,6 +15,7 @@ async function runWorker(): Promise<void> {
   openDatabase("background");
 
   const stopSignal = Promise.race([once(process, "SIGTERM"), once(process, "SIGINT")]);
+  loadWordLists();
   const mailConfig = getMailConfig();
   const worker = await startWorker({
     marketplaceSources: {

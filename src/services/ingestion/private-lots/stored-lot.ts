@@ -8,9 +8,8 @@ import { recordPriceChanges } from "@/services/ingestion/history/record-price-ch
 import type { SourceAuction } from "@/services/ingestion/sources/marketplace-source";
 import { toStoredAuction } from "@/services/ingestion/sync/auction-changes";
 import { runWithDispatch } from "@/services/ingestion/sync/sync-run-lifecycle";
-import { upsertAuctions } from "@/services/ingestion/sync/upsert-auctions";
+import { analyzeAuction, upsertAuctions } from "@/services/ingestion/sync/upsert-auctions";
 import { loadPricingContext } from "@/services/pricing/price-columns";
-import { buildSearchTerms } from "@/services/search/text/auction-terms";
 
 // A private lot is an auction under a row of `marketplaces` of its own, which has an owner and holds the lot's time
 // zone and fees. The row's `last_synced_at` is the time at which the price was last seen.
@@ -49,8 +48,7 @@ export async function writeLot(
   const listed = { ...stored, ...changes, ...syncFields, status };
   const pricingContext = await loadPricingContext(transaction, marketplace);
   const context = { marketplaceId: marketplace.id, language: marketplace.language, pricingContext };
-  const searchTerms = buildSearchTerms(listed, marketplace.language);
-  await upsertAuctions(transaction, [{ ...listed, searchTerms }], context, new Set([row.id]));
+  await upsertAuctions(transaction, [analyzeAuction(listed, marketplace.language)], context, new Set([row.id]));
   await recordPriceChanges(transaction, [{ stored, listed }], observedAt);
 }
 

@@ -16,6 +16,8 @@ export interface SourceAuction {
   url: string;
   /** Plain text. */
   description: string | null;
+  /** Set by `packDescription`. */
+  isDescriptionPacked?: true;
   imageUrls: string[];
   category: Category | null;
   condition: Condition | null;
@@ -80,6 +82,21 @@ export type DetailReader = (auction: LinkedAuction) => Promise<DetailPage>;
 /** Below a start price, a current price of 0 means that nobody has bid. */
 export function omitZeroBid<Prices extends Pick<SourceAuction, "startPrice" | "currentPrice">>(prices: Prices): Prices {
   return prices.currentPrice === 0 && prices.startPrice ? { ...prices, currentPrice: null } : prices;
+}
+
+/** Stores the description as one character per byte of UTF-8. V8 needs two bytes for each if the text has a "€" or "–". */
+export function packDescription(auction: SourceAuction): SourceAuction {
+  const description = auction.description && Buffer.from(auction.description).toString("latin1");
+  return { ...auction, description, isDescriptionPacked: true };
+}
+
+/** Reverts `packDescription`, and returns any other auction as it is. */
+export function unpackDescription(packedAuction: SourceAuction): SourceAuction {
+  if (!packedAuction.isDescriptionPacked) {
+    return packedAuction;
+  }
+  const { isDescriptionPacked, ...auction } = packedAuction;
+  return { ...auction, description: auction.description && Buffer.from(auction.description, "latin1").toString() };
 }
 
 /** JSON that a source keeps from one successful sync to the next, such as an ETag. Only that source interprets it. */

@@ -8,7 +8,11 @@ import { getDetailSettings } from "@/services/ingestion/details/detail-rows";
 import { type ListedDetail, mergeListedDetails, saveListedDetails } from "@/services/ingestion/details/listed-details";
 import { recordPriceChanges } from "@/services/ingestion/history/record-price-changes";
 import { linkSameIdRelists } from "@/services/ingestion/history/relists";
-import type { SourceAuction, SourceSnapshot } from "@/services/ingestion/sources/marketplace-source";
+import {
+  type SourceAuction,
+  type SourceSnapshot,
+  unpackDescription,
+} from "@/services/ingestion/sources/marketplace-source";
 import { loadPricingContext } from "@/services/pricing/price-columns";
 import type { Match } from "@/services/search/matching/find-matches";
 
@@ -133,7 +137,8 @@ export async function storeAuctions(
   }
 
   await recordProgress(syncRunId, { usableItemCount: auctions.length });
-  for (const batch of splitIntoBatches(auctions, BATCH_SIZE)) {
+  for (const packedBatch of splitIntoBatches(auctions, BATCH_SIZE)) {
+    const batch = packedBatch.map(unpackDescription);
     const details = getDetailSettings(marketplace) && (await mergeListedDetails(transaction, batch, listContext));
     const mergedBatch = details?.map(({ mergedAuction }) => mergedAuction) ?? batch;
     const comparisons = await compareAuctions(transaction, mergedBatch, {

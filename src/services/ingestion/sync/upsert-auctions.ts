@@ -16,14 +16,21 @@ const ROWS_PER_STATEMENT = 100;
 
 type AuctionRow = Record<string, unknown>;
 
-/** An auction with the result of `buildSearchTerms`. */
-export type AnalyzedAuction = ListedAuction & { searchTerms: string };
+export type AnalyzedAuction = ListedAuction & { searchTermLine: Buffer };
 type GeocodedAuction = AnalyzedAuction & AuctionPosition;
 
 export interface RowContext {
   marketplaceId: string;
   language: Locale;
   pricingContext: PricingContext;
+}
+
+/** Adds the search terms as a line of UTF-8. Buffers make V8 collect garbage sooner than strings do. */
+export function analyzeAuction<Listed extends ListedAuction>(
+  auction: Listed,
+  language: Locale,
+): Listed & AnalyzedAuction {
+  return { ...auction, searchTermLine: Buffer.from(`${buildSearchTerms(auction, language)}\n`) };
 }
 
 /** Adds the search terms to `changes`. It yields to the event loop, which queries and other jobs need meanwhile. */
@@ -34,14 +41,14 @@ export async function analyzeChanges(
   const analyzedChanges = [];
   for (const { stored, listed } of changes) {
     await setImmediate();
-    analyzedChanges.push({ stored, listed: { ...listed, searchTerms: buildSearchTerms(listed, language) } });
+    analyzedChanges.push({ stored, listed: analyzeAuction(listed, language) });
   }
   return analyzedChanges;
 }
 
 /** Builds a table of the `search_terms` of `auctions` by their `ordinality`. As JSON, they take longer to parse. */
 export function buildSearchTermTable(auctions: AnalyzedAuction[]): Prisma.Sql {
-  const lines = Buffer.from(auctions.map(({ searchTerms }) => `${searchTerms}\n`).join(""));
+  const lines = Buffer.concat(auctions.map(({ searchTermLine }) => searchTermLine));
   return Prisma.sql`(
     SELECT line::tsvector AS search_terms, ordinality
     FROM string_to_table(convert_from(${lines}, 'UTF8'), chr(10)) WITH ORDINALITY AS lines (line)
@@ -112,7 +119,6 @@ function buildStatement(auctions: GeocodedAuction[], context: RowContext, stored
   const rows = auctions.map((auction) => buildAuctionRow(auction, context));
   const columns = Object.keys(rows[0]);
   const columnList = Prisma.raw(columns.join(", "));
-  // Buffers make V8 collect garbage sooner than strings do: 60,000 long descriptions peak at 0.8 GB instead of 1.3 GB.
   const rowBytes = Buffer.from(JSON.stringify(rows));
   return Prisma.sql`
     INSERT INTO auctions (${columnList}, search_terms)

@@ -30,6 +30,16 @@ describe("first sync of a feed", () => {
     expect(await getStoredAuction("lot-1")).toMatchObject({ title: "Workbench", currentPrice: 125050n });
   });
 
+  it("stores the descriptions of a page above 10 MB unchanged", async () => {
+    const item = buildFeedItem({ text: "Größe 5 – 20 € 🔧", padding: " ".repeat(11 * 2 ** 20) });
+    const { url } = await serveJson([item]);
+    await postMarketplace({ source: buildFeedSettings({ url, fieldMappings: { description: "text" } }) });
+
+    await runFirstSync();
+
+    expect(await getStoredAuction("lot-1")).toMatchObject({ description: "Größe 5 – 20 € 🔧" });
+  });
+
   it("stores auctions and issues that contained NUL or an unpaired surrogate", async () => {
     const { url } = await serveJson([buildFeedItem({ title: "La\0mp\ud83d" })]);
     const fieldMappings = { description: "title", endsAt: "title", bidCount: "$number(title)" };

@@ -1,5 +1,5 @@
 import type { FeedSettings } from "@/schemas/feed-source";
-import type { SourceMarketplace } from "@/services/ingestion/sources/marketplace-source";
+import { packDescription, type SourceMarketplace } from "@/services/ingestion/sources/marketplace-source";
 
 import { readFeedPage, type SelectedPage } from "./formats/read-feed-page";
 import { enforceItemLimit } from "./formats/types";
@@ -9,6 +9,8 @@ import { serveTasks } from "./serve-tasks";
 
 /** The parent deserializes each batch in one uninterruptible step. */
 const BATCH_SIZE = 500;
+/** The parent holds all auctions until they are stored, and descriptions are most of a page of this size. */
+const MIN_PACKED_PAGE_BYTE_COUNT = 10 * 2 ** 20;
 
 export interface PageTask {
   page: LoadedPage;
@@ -35,7 +37,10 @@ async function* mapPage(task: PageTask): AsyncGenerator<PageOutput> {
   for (let offset = 0; offset < items.length; offset += BATCH_SIZE) {
     const batch = items.slice(offset, offset + BATCH_SIZE);
     const { auctions, issues } = await mapItems(batch, settings, marketplace, page.fetchedAt);
-    yield { auctions, issues: offsetIndexes(issues, previousItemCount + offset) };
+    yield {
+      auctions: page.bytes.length < MIN_PACKED_PAGE_BYTE_COUNT ? auctions : auctions.map(packDescription),
+      issues: offsetIndexes(issues, previousItemCount + offset),
+    };
   }
   yield pageEnd;
 }
