@@ -11,6 +11,12 @@ CREATE TRIGGER record_insertion AFTER INSERT ON auctions REFERENCING NEW TABLE A
 CREATE TRIGGER record_change AFTER UPDATE ON auctions REFERENCING NEW TABLE AS written_auctions
   FOR EACH STATEMENT EXECUTE FUNCTION record_auction_change();
 
+DROP TRIGGER record_search_change ON auctions;
+CREATE TRIGGER record_search_change AFTER UPDATE OR DELETE ON auctions
+  FOR EACH ROW EXECUTE FUNCTION record_search_change();
+CREATE TRIGGER record_search_insertion AFTER INSERT ON auctions
+  FOR EACH STATEMENT EXECUTE FUNCTION record_search_change();
+
 -- An import merges the pending lists on another connection. At the default of 4 MB, its own would have to as well.
 ALTER INDEX auctions_active_terms_idx SET (gin_pending_list_limit = 32768);
 ALTER INDEX auctions_inactive_terms_idx SET (gin_pending_list_limit = 32768);
