@@ -27,7 +27,9 @@ test("a visitor downloads a search in the page's language", async ({ page, creat
 test("an export above the rate limit names the limit", async ({ page, createMarket }) => {
   await createMarket([{ title: "Bosch drill" }]);
   await page.goto("/de/auctions");
-  await Promise.all(Array.from({ length: 30 }, () => page.request.post("/api/auctions/export")));
+  for (let index = 0; index < 30; index++) {
+    await page.request.post("/api/auctions/export");
+  }
 
   await page.getByRole("button", { name: "Als CSV exportieren" }).click();
 

@@ -39,7 +39,9 @@ async function insertAuctions(rowCount: number) {
 
 async function createUserAtExportLimit() {
   const user = await createUser();
-  await Promise.all(Array.from({ length: 30 }, () => fetchRoute(postExport, { user, body: {} })));
+  for (let index = 0; index < 30; index++) {
+    await fetchRoute(postExport, { user, body: {} });
+  }
   return user;
 }
 
