@@ -90,7 +90,7 @@ model Subscription {
   @@map("subscriptions")
 }
 
-/// `userId` has no foreign key: an insert must lock the user, and a trigger deletes the row with the user.
+/// Triggers replace its foreign keys to the user and the auction, so an insert must lock both, or a watch of the auction.
 model Notification {
   id             String           @id @default(dbgenerated("gen_random_uuid()")) @db.Uuid
   userId         String           @map("user_id") @db.Uuid

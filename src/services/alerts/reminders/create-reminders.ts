@@ -128,6 +128,7 @@ function loadCandidates(
       JOIN auctions ON auctions.id = reminder_candidates.auction_id
       WHERE subscription_id = subscriptions.id AND check_at <= cutoffs.check_at
       OFFSET 0
+      FOR KEY SHARE OF auctions
     ) AS auctions
     JOIN marketplaces ON marketplaces.id = auctions.marketplace_id
     LEFT JOIN filters ON filters.id = subscriptions.filter_id

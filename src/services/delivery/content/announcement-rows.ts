@@ -23,10 +23,11 @@ export interface AnnouncementRow
   endTime: number | null;
   hasEndTime: boolean;
   filterIds: string[];
+  /** Repeated for each subscription. */
   notificationIds: string[];
   hasNewMatch: boolean;
-  /** All but a new match, oldest first, and repeated for each subscription. */
-  events: NotificationEvent[] | null;
+  /** All but a new match, repeated for each subscription. `time` is that of the creation, in epoch seconds. */
+  events: (NotificationEvent & { time: number })[] | null;
   hasWatchReminder: boolean;
   isWatched: boolean;
   /** Equal for identical lots and their cross-listings. */
@@ -85,16 +86,15 @@ export function findAnnouncementRows(
       )))::bigint AS "endTime",
       auctions.ends_at IS NOT NULL AS "hasEndTime",
       array_remove(array_agg(subscriptions.filter_id), NULL) AS "filterIds",
-      array_agg(DISTINCT notifications.id) AS "notificationIds",
+      array_agg(notifications.id) AS "notificationIds",
       bool_or(notifications.type = 'NEW_MATCH') AS "hasNewMatch",
-      jsonb_agg(
-        jsonb_build_object('type', notifications.type, 'details', notifications.details)
-        ORDER BY notifications.created_at
-      ) FILTER (WHERE notifications.type <> 'NEW_MATCH') AS events,
+      jsonb_agg(jsonb_build_object(
+        'type', notifications.type, 'details', notifications.details, 'time', date_part('epoch', notifications.created_at)
+      )) FILTER (WHERE notifications.type <> 'NEW_MATCH') AS events,
       bool_or(${IS_WATCH_REMINDER}) AS "hasWatchReminder",
       bool_or(subscriptions.filter_id IS NULL) AS "isWatched",
       bool_or(notifications.type = 'ENDED' AND subscriptions.outcome = 'BID_PLACED') IS TRUE AS "needsOutcome",
-      bool_and(${buildAccessoryCondition(FILTER_OPERANDS)}) AS "isAccessory",
+      bool_and(is_accessory) AS "isAccessory",
       jsonb_agg(jsonb_build_object('maxTotalPrice', subscriptions.max_total_price, 'currency', subscriptions.currency))
         FILTER (WHERE subscriptions.max_total_price IS NOT NULL) -> 0 AS maximum,
       auctions.total_euro_cents IS NOT NULL AND bool_or(
@@ -102,6 +102,8 @@ export function findAnnouncementRows(
       ) AS "isWithinLimit"
     FROM deliveries
     ${buildAnnouncementJoins("deliveries")}
+    -- OFFSET 0 evaluates this before the rows are sorted, which then need not carry the search terms.
+    CROSS JOIN LATERAL (SELECT ${buildAccessoryCondition(FILTER_OPERANDS)} OFFSET 0) AS accessory (is_accessory)
     WHERE deliveries.message_id = ${id}::uuid AND ${buildAnnouncementCondition(Prisma.sql`${channel}::channel`, now)}
     GROUP BY auctions.id`;
   return queryRowsByColumn(

@@ -55,7 +55,8 @@ function listLatestEvents(row: AnnouncementRow): NotificationEvent[] {
   if (!row.events) {
     return matchEvents;
   }
-  const latestEventsByType = new Map(row.events.map((event) => [event.type, event]));
+  const events = row.events.toSorted((left, right) => left.time - right.time);
+  const latestEventsByType = new Map(events.map(({ time, ...event }) => [event.type, event]));
   return [...matchEvents, ...latestEventsByType.values()].sort((left, right) =>
     compareTopics(getTopic(left, row), getTopic(right, row)),
   );

@@ -28,6 +28,10 @@ async function dispatchBatch(transaction: DatabaseClient, now: Date): Promise<bo
     return false;
   }
   const { userIds, hasBacklog } = batch;
+  if (hasBacklog) {
+    // Outside the transaction, so that the next batches start at once.
+    await enqueueBacklogDispatch(getPrisma());
+  }
   await lockPlanning(transaction);
   await applyUserRescheduleRequests(transaction, userIds, now);
   const firstNumber = await getNextSequenceNumber(transaction);
@@ -62,9 +66,9 @@ function enqueueNextDispatch(now: Date): Promise<void> {
  */
 export async function dispatchNotifications(now: Date): Promise<void> {
   await applyAuctionRescheduleRequests(now);
-  if (await getPrisma().$transaction((transaction) => dispatchBatch(transaction, now))) {
-    await enqueueBacklogDispatch(getPrisma());
-  } else {
+  const hasBacklog = await getPrisma().$transaction((transaction) => dispatchBatch(transaction, now));
+  // A backlog job that ends before this batch commits still sees its rows, and enqueues the next dispatch for them.
+  if (!hasBacklog) {
     await enqueueNextDispatch(now);
   }
 }

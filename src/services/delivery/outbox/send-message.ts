@@ -81,7 +81,7 @@ async function tryLockCrossListingMessages(
 
 async function loadSummary(client: DatabaseClient, message: OutboxMessage, now: Date): Promise<MessageSummary | null> {
   const rows = await findAnnouncementRows(client, message, now);
-  const includedNotificationIds = rows.flatMap((row) => row.notificationIds);
+  const includedNotificationIds = [...new Set(rows.flatMap((row) => row.notificationIds))];
   await recordOmissions(message, includedNotificationIds, now);
   return loadMessageSummary(client, message, rows, now);
 }

@@ -119,12 +119,13 @@ describe("a pending match whose auction is locked", () => {
   });
 });
 
-it("deletes the deliveries of a deleted auction", async () => {
+it("deletes the notifications and deliveries of a deleted auction", async () => {
   await createLatheSubscriber();
   await syncLathesAt("2030-01-10T12:00Z");
 
   await getPrisma().auction.deleteMany();
 
+  expect(await getPrisma().notification.count()).toBe(0);
   expect(await getPrisma().delivery.count()).toBe(0);
 });
 
