@@ -45,8 +45,11 @@ async function copyAuctions(transaction: DatabaseClient, auctionIds: string[]): 
   return copies;
 }
 
-/** The copies shadow the table `auctions`, whose new rows only the import's transaction sees. */
-function matchCopies(auctions: AnalyzedAuction[], { rows }: AuctionCopies): Promise<Match[]> {
+/**
+ * The copies shadow the table `auctions`, whose new rows only the import's transaction sees.
+ * It is async because Prisma's own promise would retain the parameters for the rest of the import.
+ */
+async function matchCopies(auctions: AnalyzedAuction[], { rows }: AuctionCopies): Promise<Match[]> {
   const pairQuery = Prisma.sql`
     WITH auctions AS (
       SELECT ${COPIED_COLUMNS}, terms.search_terms
