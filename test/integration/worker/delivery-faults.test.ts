@@ -60,14 +60,14 @@ describe("worker processes", () => {
     stopFeedServers();
   });
 
-  it("announce every match once after a kill between storing auctions and storing notifications", async () => {
+  it("announce every match once after a kill between storing auctions and storing their matches", async () => {
     smtpSink = await startSmtpSink();
     await createLatheSubscriber();
     const firstProcess = spawnWorker();
     await waitUntil(() => firstProcess.getOutput().includes("Worker started"));
     await getPrisma().$transaction(
       async (transaction) => {
-        await transaction.$executeRaw`LOCK TABLE notifications IN SHARE MODE`;
+        await transaction.$executeRaw`LOCK TABLE pending_matches IN SHARE MODE`;
         await createLatheFeed();
         await waitUntil(isImportBlocked);
         await firstProcess.stop("SIGKILL");
