@@ -1,5 +1,6 @@
 import { type Marketplace, Prisma, type SearchDemand, type SearchDemandStatus } from "@/generated/prisma/client";
 import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
+import { enqueuePendingDispatch } from "@/services/alerts/notifications/enqueue-dispatch";
 import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
 import { deferFilterAlerts, omitDeferredMatches } from "@/services/ingestion/details/deferred-alerts";
 import { getDetailSettings } from "@/services/ingestion/details/detail-rows";
@@ -82,6 +83,9 @@ async function announceFirstResults(
     }
     const matches = selectMatches(await findMatches(transaction, auctionIds), (_, id) => filterIds.includes(id));
     await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
+  }
+  if (auctions.length > 0) {
+    await enqueuePendingDispatch(transaction);
   }
 }
 

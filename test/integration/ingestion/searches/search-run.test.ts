@@ -9,6 +9,7 @@ import { syncMarketplace } from "@/services/ingestion/sync/sync-marketplace";
 import { requestSync } from "@/services/ingestion/sync/sync-schedule";
 import { createFakeSource } from "@test/fakes/marketplace-source";
 import { getStoredAuction } from "@test/fixtures/auctions";
+import { deliverMail } from "@test/fixtures/notifications";
 import { createWatch } from "@test/fixtures/watches";
 
 import {
@@ -46,6 +47,17 @@ describe("the first search of a filter", () => {
 
     expect(await runSearches(1)).toEqual([]);
     expect(await getPrisma().notification.count({ where: { userId } })).toBe(1);
+  });
+
+  it("enqueues the dispatch of results that were already stored", async () => {
+    await createSubscriber("lathe");
+    await runSearches(0, { lathe: [[buildLot("Lathe")]] });
+    await deliverMail();
+    const { email } = await createSubscriber("lathe");
+
+    await runSearches(1);
+
+    expect(await deliverMail()).toMatchObject([{ to: email }]);
   });
 
   it("announces after an edit only what the user has not been told", async () => {
