@@ -1,4 +1,5 @@
-import { type DatabaseClient, getPrisma } from "@/lib/db/database";
+import { type DatabaseClient, getPrisma, splitIntoBatches } from "@/lib/db/database";
+import { getLogger } from "@/lib/logging/logger";
 import {
   enqueueBacklogDispatch,
   enqueueDispatch,
@@ -21,6 +22,28 @@ async function getNextSequenceNumber(client: DatabaseClient): Promise<bigint> {
   return sequenceNumber;
 }
 
+/** Dispatches the locked `userIds`. After an error it retries each half, so that only a failing user stays pending. */
+async function dispatchUsers(transaction: DatabaseClient, userIds: string[], now: Date): Promise<void> {
+  await transaction.$executeRaw`SAVEPOINT dispatch_users`;
+  try {
+    await applyUserRescheduleRequests(transaction, userIds, now);
+    const firstNumber = await getNextSequenceNumber(transaction);
+    await insertMatchNotifications(transaction, userIds, now);
+    const newMatchRange = { firstNumber, lastNumber: await getNextSequenceNumber(transaction) };
+    await routePendingNotifications(transaction, userIds, now);
+    await enqueueSendJobs(transaction, await releaseDeliveries(transaction, userIds, newMatchRange, now));
+  } catch (error) {
+    await transaction.$executeRaw`ROLLBACK TO SAVEPOINT dispatch_users`;
+    if (userIds.length === 1) {
+      getLogger().error({ userId: userIds[0], err: error }, "Dispatching a user failed; the next dispatch retries it");
+      return;
+    }
+    for (const halfUserIds of splitIntoBatches(userIds, Math.ceil(userIds.length / 2))) {
+      await dispatchUsers(transaction, halfUserIds, now);
+    }
+  }
+}
+
 /** Dispatches the next batch of users. Returns whether further batches are waiting. */
 async function dispatchBatch(transaction: DatabaseClient, now: Date): Promise<boolean> {
   const batch = await lockNextUserBatch(transaction, now);
@@ -33,12 +56,7 @@ async function dispatchBatch(transaction: DatabaseClient, now: Date): Promise<bo
     await enqueueBacklogDispatch(getPrisma());
   }
   await lockPlanning(transaction);
-  await applyUserRescheduleRequests(transaction, userIds, now);
-  const firstNumber = await getNextSequenceNumber(transaction);
-  await insertMatchNotifications(transaction, userIds, now);
-  const newMatchRange = { firstNumber, lastNumber: await getNextSequenceNumber(transaction) };
-  await routePendingNotifications(transaction, userIds, now);
-  await enqueueSendJobs(transaction, await releaseDeliveries(transaction, userIds, newMatchRange, now));
+  await dispatchUsers(transaction, userIds, now);
   return hasBacklog;
 }
 

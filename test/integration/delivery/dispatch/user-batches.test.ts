@@ -51,6 +51,22 @@ it("takes the next batch while another dispatch holds the first", async () => {
   expect(await listMessageUserIds()).toEqual([largeUser.id]);
 });
 
+it("dispatches the rest of a batch while one user fails, and that user afterwards", async () => {
+  const failingUser = await createLatheSubscriber();
+  const otherUser = await createLatheSubscriber();
+  await importLathes([{}], PENDING);
+  await getPrisma().$executeRawUnsafe(
+    `ALTER TABLE outbox_messages ADD CONSTRAINT failing_user CHECK (user_id <> '${failingUser.id}')`,
+  );
+
+  await dispatchNotifications(new Date()).finally(
+    () => getPrisma().$executeRaw`ALTER TABLE outbox_messages DROP CONSTRAINT failing_user`,
+  );
+
+  expect(await listMessageUserIds()).toEqual([otherUser.id]);
+  expect(await deliverMail()).toHaveLength(2);
+});
+
 it("completes a sync while an open transaction has enqueued a dispatch", async () => {
   await createLatheSubscriber();
 
