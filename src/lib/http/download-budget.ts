@@ -1,7 +1,3 @@
-import { EventEmitter, once } from "node:events";
-
-import pLimit from "p-limit";
-
 /** Counts `byteCount` further bytes as held in memory, and resolves when the download may continue. */
 export type ReserveBytes = (byteCount: number) => Promise<void>;
 
@@ -14,38 +10,51 @@ interface BudgetLimits {
   overdraftCount: number;
 }
 
+interface Reservation {
+  byteCount: number;
+}
+
 type DownloadBudget = <Result>(action: (reserveBytes: ReserveBytes) => Promise<Result>) => Promise<Result>;
 
 /** Creates a function that runs an action, whose reserved bytes count until it ends. A silent server costs nothing. */
 export function createDownloadBudget(limits: BudgetLimits): DownloadBudget {
-  const limitOverdrafts = pLimit(limits.overdraftCount);
+  const overdrafts = new Set<Reservation>();
+  /** The functions that resume the paused downloads, in order of arrival. */
+  const waiters: (() => void)[] = [];
   let totalByteCount = 0;
 
+  function tryAdmit(reservation: Reservation): boolean {
+    if (reservation.byteCount <= limits.guaranteedByteCount || totalByteCount <= limits.totalByteCount) {
+      return true;
+    }
+    if (overdrafts.size < limits.overdraftCount) {
+      overdrafts.add(reservation);
+    }
+    return overdrafts.has(reservation);
+  }
+
+  function release(reservation: Reservation): void {
+    totalByteCount -= reservation.byteCount;
+    overdrafts.delete(reservation);
+    // A slow download must not keep an overdraft that it no longer needs.
+    if (totalByteCount <= limits.totalByteCount) {
+      overdrafts.clear();
+    }
+    waiters.splice(0).forEach((resume) => resume());
+  }
+
   return async (action) => {
-    const events = new EventEmitter();
-    const release = once(events, "release");
-    let reservedByteCount = 0;
-    let overdraft: Promise<void> | undefined;
-
-    const acquireOverdraft = (): Promise<void> =>
-      new Promise((resolve) => {
-        void limitOverdrafts(() => {
-          resolve();
-          return release;
-        });
-      });
-
+    const reservation = { byteCount: 0 };
     try {
       return await action(async (byteCount) => {
-        reservedByteCount += byteCount;
+        reservation.byteCount += byteCount;
         totalByteCount += byteCount;
-        if (reservedByteCount > limits.guaranteedByteCount && totalByteCount > limits.totalByteCount) {
-          await (overdraft ??= acquireOverdraft());
+        while (!tryAdmit(reservation)) {
+          await new Promise<void>((resolve) => waiters.push(resolve));
         }
       });
     } finally {
-      totalByteCount -= reservedByteCount;
-      events.emit("release");
+      release(reservation);
     }
   };
 }

@@ -31,6 +31,17 @@ describe("a gzip file", () => {
     expect(String(bytes)).toBe("lots");
   });
 
+  it("reserves the decompressed size of all its members", async () => {
+    const body = Buffer.concat([gzipSync(Buffer.alloc(100_000)), gzipSync("")]);
+    const { url } = await serveBody(body);
+    let reservedByteCount = 0;
+    const reserveBytes = async (byteCount) => void (reservedByteCount += byteCount);
+
+    await createPageLoader({ url }, LOOPBACK_ACCESS, new Date(), { reserveBytes })({ url }, null);
+
+    expect(reservedByteCount).toBe(body.length + 100_000);
+  });
+
   it("fails if it is truncated", async () => {
     const { url } = await serveBody(gzipSync("lots").subarray(0, -4));
 

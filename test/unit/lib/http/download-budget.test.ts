@@ -51,6 +51,25 @@ it("returns the bytes of a finished download to the total", async () => {
   expect(listAdmissions()).toEqual([true, true, true]);
 });
 
+it("resumes a paused download when the total has room again, while the overdraft is still in use", async () => {
+  const { downloads, listAdmissions } = await startDownloads([90, 20, 20]);
+
+  downloads[0].finish();
+  await setImmediate();
+
+  expect(listAdmissions()).toEqual([true, true, true]);
+});
+
+it("takes the overdraft from a slow download when the total has room again", async () => {
+  const { downloads, startDownload, listAdmissions } = await startDownloads([90, 20]);
+
+  downloads[0].finish();
+  await setImmediate();
+  await startDownload(500);
+
+  expect(listAdmissions()).toEqual([true, true, true]);
+});
+
 it("suspends the timeout of a request while it waits for the budget", async () => {
   const server = createServer((_request, response) => response.end("body"));
   const url = `http://127.0.0.1:${await listenOnLoopback(server, 0)}`;

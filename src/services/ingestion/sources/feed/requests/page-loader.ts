@@ -1,5 +1,4 @@
-import { promisify } from "node:util";
-import { gunzip } from "node:zlib";
+import { createGunzip } from "node:zlib";
 
 import type { ReserveBytes } from "@/lib/http/download-budget";
 import { BYTES_PER_MEGABYTE } from "@/lib/http/send-request";
@@ -35,18 +34,25 @@ async function decompressPage(page: LoadedPage, reserveBytes?: ReserveBytes): Pr
   if (!GZIP_SIGNATURE.equals(page.bytes.subarray(0, GZIP_SIGNATURE.length))) {
     return page;
   }
+  const chunks: Buffer[] = [];
+  let byteCount = 0;
   try {
-    // The last four bytes state the decompressed size (RFC 1952).
-    await reserveBytes?.(Math.min(page.bytes.readUInt32LE(page.bytes.length - 4), MAX_PAGE_BYTE_COUNT));
-    return { ...page, bytes: await promisify(gunzip)(page.bytes, { maxOutputLength: MAX_PAGE_BYTE_COUNT }) };
-  } catch (error) {
-    const { code, message } = error as NodeJS.ErrnoException;
-    if (code === "ERR_BUFFER_TOO_LARGE") {
-      const params = { megabytes: MAX_PAGE_BYTE_COUNT / BYTES_PER_MEGABYTE };
-      throw new SourceError("RESPONSE_TOO_LARGE", `Decompressed file exceeds ${MAX_PAGE_BYTE_COUNT} bytes`, { params });
+    for await (const chunk of createGunzip().end(page.bytes) as AsyncIterable<Buffer>) {
+      byteCount += chunk.length;
+      if (byteCount > MAX_PAGE_BYTE_COUNT) {
+        break;
+      }
+      chunks.push(chunk);
+      await reserveBytes?.(chunk.length);
     }
-    throw new SourceError("INVALID_GZIP", `Response is not a valid gzip file: ${message}`);
+  } catch (error) {
+    throw new SourceError("INVALID_GZIP", `Response is not a valid gzip file: ${(error as Error).message}`);
   }
+  if (byteCount > MAX_PAGE_BYTE_COUNT) {
+    const params = { megabytes: MAX_PAGE_BYTE_COUNT / BYTES_PER_MEGABYTE };
+    throw new SourceError("RESPONSE_TOO_LARGE", `Decompressed file exceeds ${MAX_PAGE_BYTE_COUNT} bytes`, { params });
+  }
+  return { ...page, bytes: Buffer.concat(chunks) };
 }
 
 /** Creates the function that loads the pages of one fetch. It throws a SourceError or a DownloadError. */
