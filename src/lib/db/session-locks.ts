@@ -9,8 +9,6 @@ export type TryLock = (key: string) => Promise<boolean>;
 class LockSession {
   actionCount = 0;
   isBroken = false;
-  /** PostgreSQL grants a session's lock to that session again. */
-  readonly lockedKeys = new Set<string>();
   private readonly connection: Promise<PoolClient> = getPool().connect();
   private lastQuery: Promise<unknown> = Promise.resolve();
 
@@ -29,6 +27,8 @@ class LockSession {
 }
 
 let currentSession: LockSession | undefined;
+/** The keys of all running actions. PostgreSQL grants a lock to its session again, and drops it with the connection. */
+const lockedKeys = new Set<string>();
 
 /**
  * Runs `action` and then releases the locks that it has taken. Unlike a lease, they end with a killed process. Unlike
@@ -42,15 +42,19 @@ export async function runWithSessionLocks<Result>(action: (tryLock: TryLock) => 
   const ownKeys: string[] = [];
 
   async function tryLock(key: string): Promise<boolean> {
-    if (session.lockedKeys.has(key)) {
+    if (lockedKeys.has(key)) {
       return ownKeys.includes(key);
     }
-    session.lockedKeys.add(key);
-    const isLocked = await session.callLockFunction("pg_try_advisory_lock", [key]);
-    if (isLocked) {
-      ownKeys.push(key);
-    } else {
-      session.lockedKeys.delete(key);
+    lockedKeys.add(key);
+    let isLocked = false;
+    try {
+      isLocked = await session.callLockFunction("pg_try_advisory_lock", [key]);
+    } finally {
+      if (isLocked) {
+        ownKeys.push(key);
+      } else {
+        lockedKeys.delete(key);
+      }
     }
     return isLocked;
   }
@@ -61,7 +65,7 @@ export async function runWithSessionLocks<Result>(action: (tryLock: TryLock) => 
   } finally {
     // A failure marks the session as broken, and closing it releases the locks.
     await session.callLockFunction("pg_advisory_unlock", ownKeys).catch(() => undefined);
-    ownKeys.forEach((key) => session.lockedKeys.delete(key));
+    ownKeys.forEach((key) => lockedKeys.delete(key));
     if (--session.actionCount === 0) {
       await session.close();
     }

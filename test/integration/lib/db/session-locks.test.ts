@@ -28,15 +28,22 @@ it("releases the locks of a failed action while another keeps its own", async ()
   expect(results).toEqual([false, true]);
 });
 
-it("replaces a lost connection while an action still runs", async () => {
-  const isLocked = await runWithSessionLocks(async (tryLock) => {
+/** Tries to lock `key` in a second action, after the first has locked "a", lost its connection and failed to lock "b". */
+function tryLockAfterConnectionLoss(key) {
+  return runWithSessionLocks(async (tryLock) => {
     await tryLock("a");
     await getPool().query(`
       SELECT pg_terminate_backend(pid, 60000) FROM pg_locks JOIN pg_stat_activity USING (pid)
       WHERE locktype = 'advisory' AND datname = current_database()`);
     await tryLock("b").catch(String);
-    return runWithSessionLocks((tryOtherLock) => tryOtherLock("b"));
+    return runWithSessionLocks((tryOtherLock) => tryOtherLock(key));
   });
+}
 
-  expect(isLocked).toBe(true);
+it("replaces a lost connection while an action still runs", async () => {
+  expect(await tryLockAfterConnectionLoss("b")).toBe(true);
+});
+
+it("excludes other actions of this process after the connection is lost", async () => {
+  expect(await tryLockAfterConnectionLoss("a")).toBe(false);
 });
