@@ -17,7 +17,7 @@ const runningSignals = new Set<AbortSignal>();
 
 /**
  * Returns the ids of those `auctions` whose closing bid is below comparable results. It omits an auction whose estimate
- * fails or exceeds `timeoutMs`. Estimates run outside the message's transaction, which an SQL error would abort.
+ * fails or exceeds `timeoutMs`.
  */
 export async function findBelowComparablesIds(
   auctions: Auction[],

@@ -37,10 +37,7 @@ async function markIncluded({ id }: OutboxMessage, includedNotificationIds: stri
     WHERE message_id = ${id}::uuid AND notification_id = ANY(${includedNotificationIds}::uuid[]) AND is_omitted`;
 }
 
-/**
- * Records that `message` omits all but `includedNotificationIds`, so that the others are not reported as sent. It runs
- * outside the attempt's transaction, whose row locks would block deleting a subscription or user until the server replies.
- */
+/** Records that `message` omits all but `includedNotificationIds`, so that the others are not reported as sent. */
 export async function recordOmissions(
   message: OutboxMessage,
   includedNotificationIds: string[],

@@ -34,7 +34,6 @@ export async function createUnsubscribeLinks(
   const { userId } = message;
   const subscriptionIds = message.subscriptionIds.toSorted();
   const token = deriveToken(userId, subscriptionIds);
-  // Not in the transaction of the attempt, which a killed worker rolls back although the mail may have left.
   await getPrisma().unsubscribeLink.createMany({
     data: { tokenHash: hashToken(token), userId, subscriptionIds },
     skipDuplicates: true,
