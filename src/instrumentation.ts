@@ -5,7 +5,10 @@ export async function register(): Promise<void> {
     exposeSocketAddresses();
     const { exitOnInvalidConfig } = await import("@/lib/config/config");
     exitOnInvalidConfig("web");
-    const { preloadReferenceData } = await import("@/services/account/status/preload-reference-data");
-    preloadReferenceData();
+    // These large data files would otherwise block all requests at their first use.
+    const { loadWordLists } = await import("@/services/search/text/load-word-lists");
+    loadWordLists();
+    const { getCityIndex } = await import("@/services/catalog/localities/cities");
+    getCityIndex();
   }
 }

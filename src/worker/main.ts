@@ -7,7 +7,7 @@ import { getLogger } from "@/lib/logging/logger";
 import { createSmtpMailSender } from "@/services/delivery/channels/email/smtp-mail-sender";
 import { createConfiguredPushSender } from "@/services/delivery/channels/push/web-push-sender";
 import { createFeedSource } from "@/services/ingestion/sources/feed/feed-source";
-import { loadWordLists } from "@/services/search/text/auction-terms";
+import { loadWordLists } from "@/services/search/text/load-word-lists";
 
 import { startWorker } from "./start-worker";
 

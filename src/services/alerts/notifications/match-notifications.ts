@@ -17,7 +17,7 @@ const MATCH_AGGREGATES = Prisma.sql`count(*), array_agg(auction_id), array_agg(l
  * Stores `matches` as one row per user, from which the dispatch writes the notifications. Call it in the transaction
  * that stores the auctions. It locks nothing.
  */
-export async function createMatchNotifications(client: DatabaseClient, matches: Match[], now: Date): Promise<void> {
+export async function storePendingMatches(client: DatabaseClient, matches: Match[], now: Date): Promise<void> {
   if (matches.length === 0) {
     return;
   }

@@ -1,7 +1,7 @@
 import { type AuctionDetail, type Marketplace, Prisma } from "@/generated/prisma/client";
 import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
 import { MINUTE_MS } from "@/lib/time/durations";
-import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
+import { storePendingMatches } from "@/services/alerts/notifications/match-notifications";
 import { buildMatchQuery, findMatches, type Match, selectMatches } from "@/services/search/matching/find-matches";
 import { IS_INDEXED_BY_OPTIONAL_FIELD } from "@/services/search/matching/index-terms";
 import { buildMatchPredicate } from "@/services/search/matching/match-predicate";
@@ -137,7 +137,7 @@ export async function releaseDeferredAlerts(
     RETURNING auction_id AS "auctionId", deferred_filter_ids::text[] AS "deferredFilterIds"`;
   const wasDeferred = createDeferralTest(deferrals);
   for (const ids of splitIntoBatches(deferrals.map(({ auctionId }) => auctionId))) {
-    await createMatchNotifications(transaction, selectMatches(await findMatches(transaction, ids), wasDeferred), now);
+    await storePendingMatches(transaction, selectMatches(await findMatches(transaction, ids), wasDeferred), now);
     // The reminders of filters were deferred too.
     await transaction.$executeRaw`
       INSERT INTO reminder_auction_changes (auction_id, ends_at)

@@ -3,7 +3,7 @@ import { isDeepStrictEqual } from "node:util";
 import type { Marketplace } from "@/generated/prisma/client";
 import type { DatabaseClient } from "@/lib/db/database";
 import type { SyncIssue } from "@/schemas/sync-run";
-import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
+import { storePendingMatches } from "@/services/alerts/notifications/match-notifications";
 import type { DetailPage, SourceAuction } from "@/services/ingestion/sources/marketplace-source";
 import { compareAuctions } from "@/services/ingestion/sync/auction-changes";
 import { applyChanges, hasChangedEnd } from "@/services/ingestion/sync/store-auctions";
@@ -67,7 +67,7 @@ async function storeAuction(
     language,
   );
   const matches = await applyChanges(transaction, changes, { marketplaceId, language, pricingContext }, now);
-  await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
+  await storePendingMatches(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
   const activeCountChange = Number(listed.status === "ACTIVE") - Number(stored.status === "ACTIVE");
   if (activeCountChange !== 0) {
     const activeAuctionCount = { increment: activeCountChange };

@@ -1,7 +1,7 @@
 import { type Marketplace, Prisma, type SearchDemand, type SearchDemandStatus } from "@/generated/prisma/client";
 import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
 import { enqueuePendingDispatch } from "@/services/alerts/notifications/enqueue-dispatch";
-import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
+import { storePendingMatches } from "@/services/alerts/notifications/match-notifications";
 import { deferFilterAlerts, omitDeferredMatches } from "@/services/ingestion/details/deferred-alerts";
 import { getDetailSettings } from "@/services/ingestion/details/detail-rows";
 import { findMatches, selectMatches } from "@/services/search/matching/find-matches";
@@ -82,7 +82,7 @@ async function announceFirstResults(
       await deferFilterAlerts(transaction, marketplace, { auctionIds, filterIds }, now);
     }
     const matches = selectMatches(await findMatches(transaction, auctionIds), (_, id) => filterIds.includes(id));
-    await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
+    await storePendingMatches(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
   }
   if (auctions.length > 0) {
     await enqueuePendingDispatch(transaction);

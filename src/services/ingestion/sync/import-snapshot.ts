@@ -1,7 +1,7 @@
 import type { Marketplace } from "@/generated/prisma/client";
 import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
 import { isSearchSource } from "@/schemas/feed-source";
-import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
+import { storePendingMatches } from "@/services/alerts/notifications/match-notifications";
 import { getStoredSource } from "@/services/catalog/marketplaces/marketplace-mapping";
 import { omitDeferredMatches } from "@/services/ingestion/details/deferred-alerts";
 import { getDetailSettings, listDetailWarnings } from "@/services/ingestion/details/detail-rows";
@@ -51,7 +51,7 @@ async function announceNewAuctions(
     await linkNewIdRelists(transaction, ids, now);
   }
   for await (const matches of matcher.listMatches()) {
-    await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
+    await storePendingMatches(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
   }
 }
 

@@ -1,7 +1,7 @@
 import { type DatabaseClient, splitIntoBatches } from "@/lib/db/database";
 import type { AuctionStatus } from "@/schemas/enums";
 import type { SyncIssue } from "@/schemas/sync-run";
-import { createMatchNotifications } from "@/services/alerts/notifications/match-notifications";
+import { storePendingMatches } from "@/services/alerts/notifications/match-notifications";
 import { runWithWatchNotifications } from "@/services/alerts/watches/watch-notifications";
 import { omitDeferredMatches } from "@/services/ingestion/details/deferred-alerts";
 import { getDetailSettings } from "@/services/ingestion/details/detail-rows";
@@ -131,7 +131,7 @@ export async function storeAuctions(
     if (details) {
       await saveListedDetails(transaction, details, changes, listContext);
     }
-    await createMatchNotifications(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
+    await storePendingMatches(transaction, await omitDeferredMatches(transaction, marketplace, matches), now);
     storedItemCount += itemCount;
     await recordProgress(syncRunId, { storedItemCount });
   }

@@ -1,4 +1,4 @@
-import { type Locale, LOCALES } from "@/i18n/locales";
+import type { Locale } from "@/i18n/locales";
 
 import { findTitleMarkers } from "./accessories/title-markers";
 import { listTextPositions } from "./text-positions";
@@ -47,9 +47,4 @@ export function buildSearchTerms({ title, description }: AuctionText, language: 
   return (
     formatEntries(title, "title", language) + formatEntries(description ?? "", "description", language)
   ).trimEnd();
-}
-
-/** Loads the word lists, which would otherwise block the event loop for a second at their first use. */
-export function loadWordLists(): void {
-  LOCALES.forEach((language) => buildSearchTerms({ title: "Bandsäge bandsaw", description: null }, language));
 }
