@@ -1,5 +1,6 @@
+import { Prisma } from "@/generated/prisma/client";
 import type { DatabaseClient } from "@/lib/db/database";
-import { buildMatchPairQuery, findMatches, type Match } from "@/services/search/matching/find-matches";
+import { buildMatchPairQuery, collectMatches, findMatches, type Match } from "@/services/search/matching/find-matches";
 import { buildMatchPredicate } from "@/services/search/matching/match-predicate";
 import { FILTER_OPERANDS } from "@/services/search/matching/predicate-operands";
 
@@ -22,24 +23,22 @@ export async function copyAuctionVersions(client: DatabaseClient, auctionIds: st
 function excludePreviousMatches(client: DatabaseClient, matches: Match[], versions: AuctionVersions): Promise<Match[]> {
   const versionsJson = `[${matches.map(({ auctionId }) => versions.get(auctionId)).join(",")}]`;
   const predicate = buildMatchPredicate(FILTER_OPERANDS);
-  return client.$queryRaw`
-    WITH matches AS (${buildMatchPairQuery(matches)}),
-    new_matches AS (
-      SELECT matches.*
-      FROM matches
-      JOIN filters ON filters.id = matches.filter_id
-      JOIN auctions ON auctions.id = matches.auction_id
-      WHERE ${predicate}
-      EXCEPT
-      SELECT matches.*
-      FROM matches
-      JOIN filters ON filters.id = matches.filter_id
-      JOIN jsonb_populate_recordset(NULL::auctions, ${versionsJson}::jsonb) AS auctions
-        ON auctions.id = matches.auction_id
-      -- A filter that was saved while the auction was inactive has not shown it.
-      WHERE ${predicate} AND (auctions.inactive_since IS NULL OR filters.created_at < auctions.inactive_since)
-    )
-    SELECT auction_id AS "auctionId", json_agg(filter_id) AS "filterIds" FROM new_matches GROUP BY auction_id`;
+  const pairQuery = Prisma.sql`
+    WITH matches AS (${buildMatchPairQuery(matches)})
+    SELECT matches.*
+    FROM matches
+    JOIN filters ON filters.id = matches.filter_id
+    JOIN auctions ON auctions.id = matches.auction_id
+    WHERE ${predicate}
+    EXCEPT
+    SELECT matches.*
+    FROM matches
+    JOIN filters ON filters.id = matches.filter_id
+    JOIN jsonb_populate_recordset(NULL::auctions, ${versionsJson}::jsonb) AS auctions
+      ON auctions.id = matches.auction_id
+    -- A filter that was saved while the auction was inactive has not shown it.
+    WHERE ${predicate} AND (auctions.inactive_since IS NULL OR filters.created_at < auctions.inactive_since)`;
+  return collectMatches(client, pairQuery);
 }
 
 /** Returns the matches that `auctionIds` have and that their `previousVersions`, if any, do not have. */

@@ -94,7 +94,7 @@ export async function applyChanges(
 }
 
 /**
- * Stores the new and changed auctions of `snapshot` in batches, and creates the notifications about changed ones.
+ * Stores the new and changed auctions of `snapshot` in batches, and the matches and watch events of changed ones.
  * The new active ones are left to `matcher`.
  */
 export async function storeAuctions(

@@ -1,5 +1,3 @@
-import { LRUCache } from "lru-cache";
-
 import type { Locale } from "@/i18n/locales";
 
 import { analyzeKeywords, type KeywordCriteria } from "./keyword-query";
@@ -7,18 +5,6 @@ import type { Pattern, PatternCondition } from "./term-patterns";
 import { listTextPositions, type TextPosition } from "./text-positions";
 
 type TextRange = Pick<TextPosition, "start" | "end">;
-
-// All titles on a result page are highlighted with the same keywords.
-const patternCache = new LRUCache<string, Pattern[]>({ max: 16 });
-
-function getRequiredPatterns(criteria: KeywordCriteria, language: Locale): Pattern[] {
-  const key = `${language}:${criteria.translateKeywords}:${criteria.keywords}`;
-  const patterns =
-    patternCache.get(key) ??
-    analyzeKeywords(criteria, language).flatMap((clause) => (clause.isExcluded ? [] : clause.patterns));
-  patternCache.set(key, patterns);
-  return patterns;
-}
 
 function satisfiesCondition({ operator, forms }: PatternCondition, textForms: string[] = []): boolean {
   const hasForm = forms.some((form) =>
@@ -38,7 +24,7 @@ function findMatchedPositions(pattern: Pattern, positions: TextPosition[]): Text
 
 /** Returns the ranges of the words in `text` that a required keyword matches, in order and without overlap. */
 export function findHighlights(text: string, criteria: KeywordCriteria, language: Locale): TextRange[] {
-  const patterns = getRequiredPatterns(criteria, language);
+  const patterns = analyzeKeywords(criteria, language).flatMap((clause) => (clause.isExcluded ? [] : clause.patterns));
   if (patterns.length === 0) {
     return [];
   }

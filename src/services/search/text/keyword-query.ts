@@ -49,7 +49,7 @@ function listPatternClauses({ keywords, translateKeywords }: KeywordCriteria, la
   });
 }
 
-// A filter's keyword query, accessory query and postings share one analysis.
+// A filter's keyword query, accessory query, postings and highlights share one analysis.
 const getPatternClauses = cacheByWord(
   (json, language) => listPatternClauses(JSON.parse(json) as KeywordCriteria, language),
   MAX_CACHED_CHARACTER_COUNT,
