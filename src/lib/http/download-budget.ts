@@ -23,7 +23,7 @@ export function createDownloadBudget(limits: BudgetLimits): DownloadBudget {
   const waiters: (() => void)[] = [];
   let totalByteCount = 0;
 
-  function tryAdmit(reservation: Reservation): boolean {
+  function tryAdmitReservation(reservation: Reservation): boolean {
     if (reservation.byteCount <= limits.guaranteedByteCount || totalByteCount <= limits.totalByteCount) {
       return true;
     }
@@ -33,7 +33,7 @@ export function createDownloadBudget(limits: BudgetLimits): DownloadBudget {
     return overdrafts.has(reservation);
   }
 
-  function release(reservation: Reservation): void {
+  function releaseReservation(reservation: Reservation): void {
     totalByteCount -= reservation.byteCount;
     overdrafts.delete(reservation);
     // A slow download must not keep an overdraft that it no longer needs.
@@ -49,12 +49,12 @@ export function createDownloadBudget(limits: BudgetLimits): DownloadBudget {
       return await action(async (byteCount) => {
         reservation.byteCount += byteCount;
         totalByteCount += byteCount;
-        while (!tryAdmit(reservation)) {
+        while (!tryAdmitReservation(reservation)) {
           await new Promise<void>((resolve) => waiters.push(resolve));
         }
       });
     } finally {
-      release(reservation);
+      releaseReservation(reservation);
     }
   };
 }

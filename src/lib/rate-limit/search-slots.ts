@@ -39,9 +39,9 @@ async function acquireSlot(semaphore: Semaphore, timeoutMs: number): Promise<boo
     return true;
   }
   return new Promise((resolve) => {
-    const timer = setTimeout(() => settle(false), timeoutMs);
-    const waiter = { startTime: performance.now(), resume: () => settle(true) };
-    function settle(isAcquired: boolean): void {
+    const timer = setTimeout(() => endWait(false), timeoutMs);
+    const waiter = { startTime: performance.now(), resume: () => endWait(true) };
+    function endWait(isAcquired: boolean): void {
       clearTimeout(timer);
       semaphore.waiters.delete(waiter);
       resolve(isAcquired);

@@ -22,12 +22,12 @@ function importLots() {
   ]);
 }
 
-function search({ user = null, now = NOW, ...input } = {}) {
+function runSearch({ user = null, now = NOW, ...input } = {}) {
   return searchAuctions(auctionSearchSchema.parse(input), now, user && { id: user.id, homeLocation: null });
 }
 
 async function searchTitles(options = {}) {
-  const { items, totalCount } = await search(options);
+  const { items, totalCount } = await runSearch(options);
   expect(totalCount).toBe(items.length);
   return items.map(({ title }) => title);
 }
@@ -36,21 +36,22 @@ it("runs one query for concurrent and later searches, also after a sync without 
   const auction = buildSourceAuction();
   await importAuctions([auction]);
   const queryMatches = jest.fn(async () => ({ rows: [] }));
-  const load = () => loadCachedMatches(auctionSearchSchema.parse({}), new Date(), null, queryMatches);
+  const loadMatches = () => loadCachedMatches(auctionSearchSchema.parse({}), new Date(), null, queryMatches);
 
-  await Promise.all([load(), load()]);
+  await Promise.all([loadMatches(), loadMatches()]);
   await importAuctions([auction]);
-  await load();
+  await loadMatches();
 
   expect(queryMatches).toHaveBeenCalledTimes(1);
 });
 
 it("does not keep a failure", async () => {
-  const load = (queryMatches) => loadCachedMatches(auctionSearchSchema.parse({ page: 9 }), NOW, null, queryMatches);
+  const loadMatches = (queryMatches) =>
+    loadCachedMatches(auctionSearchSchema.parse({ page: 9 }), NOW, null, queryMatches);
 
-  await expect(load(() => Promise.reject(new Error("Connection lost")))).rejects.toThrow("Connection lost");
+  await expect(loadMatches(() => Promise.reject(new Error("Connection lost")))).rejects.toThrow("Connection lost");
 
-  expect(await load(async () => ({ rows: [] }))).toEqual({ rows: [] });
+  expect(await loadMatches(async () => ({ rows: [] }))).toEqual({ rows: [] });
 });
 
 describe("a repeated search", () => {
@@ -79,23 +80,23 @@ describe("a repeated search", () => {
     [{ endsWithinHours: 24 }, ["Lathe"]],
   ])("reflects a passed end with %j", async (input, expected) => {
     await importLots();
-    await search(input);
+    await runSearch(input);
 
     expect(await searchTitles({ ...input, now: addHours(2) })).toEqual(expected);
   });
 
   it("reflects the health of a marketplace", async () => {
     await importLots();
-    await search();
+    await runSearch();
 
     await getPrisma().marketplace.updateMany({ data: { consecutiveFailureCount: 1 } });
 
-    expect((await search()).items[0].isStale).toBe(true);
+    expect((await runSearch()).items[0].isStale).toBe(true);
   });
 
   it("omits a hidden auction for its user only", async () => {
     const [[anvil], user, otherUser] = [await importLots(), await createUser(), await createUser()];
-    await search({ user });
+    await runSearch({ user });
 
     await hideAuction(user.id, anvil.id, NOW);
 
@@ -106,7 +107,7 @@ describe("a repeated search", () => {
 
   it("reflects a hidden sale, and a watch within it", async () => {
     const [[anvil], user] = [await importLots(), await createUser()];
-    await search({ user });
+    await runSearch({ user });
 
     await hideSale(user.id, { marketplaceId: anvil.marketplaceId, saleId: "7" }, NOW);
     expect(await searchTitles({ user })).toEqual(["Lathe"]);

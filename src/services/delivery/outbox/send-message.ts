@@ -31,17 +31,17 @@ const limitLoading = createSizeLimiter([
 interface LockedMessage {
   message: OutboxMessage;
   /** Runs queries for the content of `message`. */
-  load<Result>(action: (client: DatabaseClient) => Promise<Result>): Promise<Result>;
+  loadContent<Result>(action: (client: DatabaseClient) => Promise<Result>): Promise<Result>;
 }
 
 /** Planning the queries of a small message takes longer than running them, but a large one needs plans of its own. */
-function createLoader({ notificationCount }: OutboxMessage): LockedMessage["load"] {
+function createLoader({ notificationCount }: OutboxMessage): LockedMessage["loadContent"] {
   const client = notificationCount <= MAX_SMALL_DELIVERY_COUNT ? getPreparedPrisma() : getPrisma();
   return (action) => limitLoading(notificationCount, () => action(client));
 }
 
 /** Returns the time until which quiet hours hold a queued message, or null if it can be sent at `now`. */
-async function getHoldTime({ message, load }: LockedMessage, now: Date): Promise<Date | null> {
+async function getHoldTime({ message, loadContent }: LockedMessage, now: Date): Promise<Date | null> {
   if (message.type !== "NOTIFICATIONS") {
     return null;
   }
@@ -50,7 +50,7 @@ async function getHoldTime({ message, load }: LockedMessage, now: Date): Promise
   if (sendAt <= now) {
     return null;
   }
-  const rows = await load((client) => findAnnouncementRows(client, message, now));
+  const rows = await loadContent((client) => findAnnouncementRows(client, message, now));
   return rows.some(({ hasWatchReminder }) => hasWatchReminder) ? null : sendAt;
 }
 
@@ -87,12 +87,13 @@ async function loadSummary(client: DatabaseClient, message: OutboxMessage, now: 
 }
 
 async function attemptDelivery(
-  { message, load }: LockedMessage,
+  { message, loadContent }: LockedMessage,
   transport: ChannelTransport,
   now: Date,
 ): Promise<AttemptOutcome> {
   try {
-    const summary = message.type === "NOTIFICATIONS" ? await load((client) => loadSummary(client, message, now)) : null;
+    const summary =
+      message.type === "NOTIFICATIONS" ? await loadContent((client) => loadSummary(client, message, now)) : null;
     return await transport.deliver({ message, summary, now });
   } catch (error) {
     const { name, message: reason } = serializeError(error);
@@ -169,9 +170,9 @@ async function sendAdmittedMessage(
   const outcome = await attemptDelivery(lockedMessage, transport, now);
   const finishedAt = new Date(now.getTime() + performance.now() - startTime);
   const context = { circuitBreaker: transport.circuitBreaker, isProbe, finishedAt };
-  const record = (client: DatabaseClient): Promise<void> => recordOutcome(client, message, outcome, context);
+  const storeOutcome = (client: DatabaseClient): Promise<void> => recordOutcome(client, message, outcome, context);
   // The usual outcome is one statement.
-  await (isProbe || "failureCode" in outcome ? getPrisma().$transaction(record) : record(getPrisma()));
+  await (isProbe || "failureCode" in outcome ? getPrisma().$transaction(storeOutcome) : storeOutcome(getPrisma()));
 }
 
 /** Makes one attempt to send a queued message, unless quiet hours or an outage hold it. Safe to call concurrently. */
@@ -183,8 +184,8 @@ export async function sendMessage(messageId: string, senders: MessageSenders, no
     if (!message) {
       return null;
     }
-    const load = createLoader(message);
-    if (!hasLock || !(await load((client) => tryLockCrossListingMessages(client, tryLock, message)))) {
+    const loadContent = createLoader(message);
+    if (!hasLock || !(await loadContent((client) => tryLockCrossListingMessages(client, tryLock, message)))) {
       // The lock can belong to a dead worker whose connection has not timed out, which leaves no other job.
       await enqueueSendJobs(getPrisma(), [message], new Date(now.getTime() + LOCK_RETRY_DELAY_MS));
       return null;
@@ -192,7 +193,7 @@ export async function sendMessage(messageId: string, senders: MessageSenders, no
     const transport = createTransport(message.channel, senders);
     const admission = (await transport.circuitBreaker?.admitMessage(tryLock, messageId, now)) ?? "ADMITTED";
     if (admission !== "HELD") {
-      await sendAdmittedMessage({ message, load }, transport, admission === "PROBE", now);
+      await sendAdmittedMessage({ message, loadContent }, transport, admission === "PROBE", now);
     }
     return admission === "PROBE" ? transport.circuitBreaker : null;
   });

@@ -63,12 +63,15 @@ function estimateFrequency({ operator, forms }: PatternCondition, frequencies: F
 
 /** Lists the indexable required clauses as their patterns' indexable conditions. Both are sorted rarest first. */
 function listIndexableClauses(criteria: FilterCriteria, language: Locale, frequencies: FormFrequencies): Pattern[][] {
-  const estimate = (condition: PatternCondition): number => estimateFrequency(condition, frequencies);
-  const estimateClause = (patterns: Pattern[]): number => patterns.reduce((sum, [rarest]) => sum + estimate(rarest), 0);
+  const estimateCondition = (condition: PatternCondition): number => estimateFrequency(condition, frequencies);
+  const estimateClause = (patterns: Pattern[]): number =>
+    patterns.reduce((sum, [rarest]) => sum + estimateCondition(rarest), 0);
   return analyzeKeywords(criteria, language)
     .filter(({ isExcluded }) => !isExcluded)
     .map(({ patterns }) =>
-      patterns.map((pattern) => pattern.filter(isIndexable).sort((left, right) => estimate(left) - estimate(right))),
+      patterns.map((pattern) =>
+        pattern.filter(isIndexable).sort((left, right) => estimateCondition(left) - estimateCondition(right)),
+      ),
     )
     .filter((patterns) => patterns.every((conditions) => conditions.length > 0))
     .sort((left, right) => estimateClause(left) - estimateClause(right));
